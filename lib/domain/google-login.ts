@@ -5,6 +5,8 @@ export const GOOGLE_ERROR_MESSAGES = {
   GOOGLE_SIGN_IN_FAILED: "Google Sign-In failed.",
   GOOGLE_UNAVAILABLE: "Google Login failed. Try again.",
   GOOGLE_EMAIL_UNVERIFIED: "Google has not verified the email address of this Google account.",
+  GOOGLE_EMAIL_EXTERNAL:
+    "Google cannot confirm that this email address is still yours. Please register with a password.",
   GOOGLE_EMAIL_IN_USE:
     "An account with this email address already exists. Please log in with your password, or reset it.",
   EMAIL_DOMAIN_NOT_ALLOWED: "Accounts on this server are limited to certain email domains.",

@@ -16,6 +16,8 @@ const claimsSchema = z.object({
   sub: z.string(),
   email: z.string().overwrite(normalizeEmail),
   email_verified: z.boolean().default(false),
+  /** The domain of a Google Workspace account. */
+  hd: z.string().optional(),
   given_name: z.string().optional(),
   name: z.string().optional(),
 });

@@ -1,5 +1,6 @@
 import { getDatabase, type QueryExecutor } from "@/lib/db/client";
 import { findUserNameError, normalizeUserName } from "@/lib/domain/user-name";
+import { getConfig } from "@/lib/env";
 import type { AuthenticatedUser } from "./authenticated-user";
 import { assertAllowedEmailDomain, isEmailInUse, lockEmailAddress } from "./email-addresses";
 import { createGoogleError, type GoogleClaims, verifyGoogleIdToken } from "./google-identity";
@@ -14,12 +15,24 @@ function getPreferredUserName(claims: GoogleClaims): string {
   return findUserNameError(userName) === null ? userName : FALLBACK_USER_NAME;
 }
 
+/**
+ * Google is authoritative only for the mailboxes that it hosts. For any other, `email_verified`
+ * stays true after its holder has lost it, so it does not prove membership of an allowed domain.
+ */
+function assertAllowedGoogleAccount({ email, hd }: GoogleClaims): void {
+  assertAllowedEmailDomain(email);
+  const isHostedByGoogle = hd !== undefined || email.endsWith("@gmail.com");
+  if (getConfig().ALLOWED_EMAIL_DOMAINS.length > 0 && !isHostedByGoogle) {
+    throw createGoogleError(403, "GOOGLE_EMAIL_EXTERNAL");
+  }
+}
+
 async function createGoogleUser(
   transaction: QueryExecutor,
   claims: GoogleClaims,
 ): Promise<AuthenticatedUser> {
   const { sub: providerAccountId, email } = claims;
-  assertAllowedEmailDomain(email);
+  assertAllowedGoogleAccount(claims);
   if (await isEmailInUse(transaction, email)) throw createGoogleError(409, "GOOGLE_EMAIL_IN_USE");
 
   await transaction.pendingRegistration.deleteMany({ where: { email } });

@@ -1,6 +1,7 @@
 import { cookies } from "next/headers";
 import type { NextRequest } from "next/server";
 import { getDatabase } from "@/lib/db/client";
+import { isTransientDatabaseError } from "@/lib/db/errors";
 import { paths } from "@/lib/domain/paths";
 import { MINUTE_MS } from "@/lib/domain/time";
 import { isHttpError } from "@/lib/server/http/http-error";
@@ -26,7 +27,11 @@ export async function handleGoogleRedirect(request: NextRequest): Promise<Respon
     }
     await logIn("google-id-token", { idToken: form.get("credential") ?? "" });
     return createRedirect(paths.googleLogin);
-  } catch (error) {
+  } catch (cause) {
+    // This request is a page navigation, so a JSON error would replace the login page.
+    const error = isTransientDatabaseError(cause)
+      ? createGoogleError(503, "GOOGLE_UNAVAILABLE", cause)
+      : cause;
     if (!isHttpError(error)) throw error;
     getLogger().warn({ err: error.cause ?? error, code: error.code }, "Google sign-in failed");
     return createRedirect(`${paths.googleLogin}?error=${error.code}`);

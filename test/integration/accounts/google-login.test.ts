@@ -1,7 +1,8 @@
 import { randomUUID } from "node:crypto";
 import { range } from "es-toolkit";
 import { createRemoteJWKSet, generateKeyPair } from "jose";
-import { afterAll, beforeEach, describe, expect, test } from "vitest";
+import { afterAll, beforeEach, describe, expect, onTestFinished, test, vi } from "vitest";
+import { getPool } from "@/lib/db/client";
 import { findUserNameError } from "@/lib/domain/user-name";
 import { findHandoverToken } from "@/lib/server/auth/google-redirect";
 import { GOOGLE_CLIENT_ID, startGoogleIssuer } from "@/test/fakes/google-issuer";
@@ -137,6 +138,16 @@ describe("accounts", () => {
     expect((await signInWithGoogle()).body.code).toBe("EMAIL_DOMAIN_NOT_ALLOWED");
   });
 
+  test.each([
+    [{ email: "ada@campus.example", hd: "campus.example" }, 200],
+    [{ email: "ben@gmail.com" }, 200],
+    [{ email: "eve@campus.example" }, 403],
+  ])("with ALLOWED_EMAIL_DOMAINS, a sign-up with %j gets a %i", async (claims, expectedStatus) => {
+    overrideConfig({ ALLOWED_EMAIL_DOMAINS: ["campus.example", "gmail.com"] });
+
+    expect((await signInWithGoogle(claims)).status).toBe(expectedStatus);
+  });
+
   test("a password reset keeps a Google identity with the account's address", async () => {
     const { id, email, googleId } = await getGoogleUser();
 
@@ -177,6 +188,16 @@ describe("redirect flow", () => {
     const [, token] = headers.get("Set-Cookie").match(/thaw\.session=([^;]+)/);
     expect([status, headers.get("Location")]).toEqual([303, "/login/google"]);
     expect(await readHandoverToken(token)).toBe(token);
+  });
+
+  test("returns to the login page during a database outage", async () => {
+    const outage = Object.assign(new Error("connect ECONNREFUSED"), { code: "ECONNREFUSED" });
+    const connect = vi.spyOn(getPool(), "connect").mockRejectedValueOnce(outage);
+    onTestFinished(() => connect.mockRestore());
+
+    const { headers } = await postRedirectForm("g_csrf_token=abc", "abc");
+
+    expect(headers.get("Location")).toBe("/login/google?error=GOOGLE_UNAVAILABLE");
   });
 
   test("does not hand over a session that has been used", async () => {
