@@ -1,4 +1,5 @@
 import { existsSync } from "node:fs";
+import { attempt } from "es-toolkit";
 import * as z from "zod";
 import { getProcessSingleton } from "./process-singleton";
 
@@ -8,6 +9,14 @@ const databaseUrlSchema = z
   .refine(
     (url) => URL.canParse(url),
     "is not a valid URL; percent-encode #, / and ? in a password",
+  );
+const smtpUrlSchema = z
+  .string()
+  .regex(/^smtps?:\/\//i, "must be an smtp:// or smtps:// URL")
+  .refine(
+    // nodemailer throws on credentials that it cannot percent-decode.
+    (url) => URL.canParse(url) && attempt(() => decodeURIComponent(url))[0] === null,
+    "is not a valid URL; percent-encode #, /, ? and % in a password",
   );
 const httpUrlSchema = z.url({ protocol: /^https?$/, error: "must be an http:// or https:// URL" });
 
@@ -22,7 +31,7 @@ const configSchema = z.object({
   DATABASE_POOL_SIZE: createIntegerSchema(2, 10),
   APP_URL: httpUrlSchema.transform((url) => new URL(url).origin),
   AUTH_SECRET: z.string().min(32, "must have at least 32 characters"),
-  SMTP_URL: z.url({ protocol: /^smtps?$/, error: "must be an smtp:// or smtps:// URL" }),
+  SMTP_URL: smtpUrlSchema,
   MAIL_FROM: z.string().includes("@", "must contain an e-mail address"),
   SUPPORT_EMAIL: z.email("must be an e-mail address"),
   UPLOAD_DIRECTORY: z.string(),

@@ -1,6 +1,7 @@
 import { createTransport } from "nodemailer";
 import type { SMTPError } from "nodemailer/lib/smtp-connection";
 import { HttpError } from "@/lib/server/http/http-error";
+import { getLogger } from "@/lib/server/logger";
 import { type Mailer, RECIPIENT_REJECTED_CODE } from "./mailer";
 
 const TIMEOUT_MS_BY_OPTION_NAME = {
@@ -25,6 +26,12 @@ function isRecipientRejection({ command, responseCode = 0 }: SMTPError): boolean
   return command === "RCPT TO" && responseCode >= 500;
 }
 
+/** Logs the message of a network or TLS error alone, because any other can quote the recipient. */
+function logFailure({ command, response, responseCode, message }: SMTPError): void {
+  const reason = command === "CONN" && !response ? message : undefined;
+  getLogger().warn({ command, responseCode, reason }, "An SMTP command failed");
+}
+
 export function createSmtpMailer(smtpUrl: string, from: string): Mailer {
   const transport = createTransport(addDefaultTimeouts(smtpUrl), { from });
   return {
@@ -32,6 +39,7 @@ export function createSmtpMailer(smtpUrl: string, from: string): Mailer {
       try {
         await transport.sendMail(mail);
       } catch (cause) {
+        logFailure(cause as SMTPError);
         throw new HttpError(
           503,
           isRecipientRejection(cause as SMTPError) ? RECIPIENT_REJECTED_CODE : "MAIL_UNAVAILABLE",

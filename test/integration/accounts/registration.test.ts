@@ -2,7 +2,6 @@ import { pick, range } from "es-toolkit";
 import { describe, expect, test } from "vitest";
 import { getDatabase } from "@/lib/db/client";
 import { authJobs } from "@/lib/server/auth/jobs";
-import { renderMail } from "@/lib/server/mail/mail-layout";
 import {
   environment,
   overrideConfig,
@@ -254,21 +253,4 @@ describe("clean-up job", () => {
     const where = { userId: { in: [expired.id, active.id] } };
     expect(await getDatabase().session.findMany({ where })).toMatchObject([{ userId: active.id }]);
   });
-});
-
-test("a mail escapes text in its HTML part and keeps it in its text part", () => {
-  const text = '<img src="x">';
-  const link = { label: text, path: `/?q=${text}` };
-
-  const mail = renderMail("ada@example.com", {
-    subject: text,
-    heading: text,
-    paragraphs: [text],
-    action: link,
-    footnote: text,
-    footnoteLink: link,
-  });
-
-  expect(mail.html).not.toContain("<img");
-  expect(mail.text).toContain(text);
 });

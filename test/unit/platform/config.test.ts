@@ -22,6 +22,7 @@ test.each([
   ["APP_URL", "thaw.example.com"],
   ["AUTH_SECRET", "short"],
   ["SMTP_URL", "mail.example.com:587"],
+  ["SMTP_URL", "smtps://thaw:100%secret@mail.example.com"],
   ["MAP_TILE_URL", "https://tiles.example.com/map.png"],
   ["MOCK_USERS_ENABLED", "sometimes"],
   ["MESSAGE_RATE_LIMIT", "99"],
