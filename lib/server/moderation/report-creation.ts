@@ -62,9 +62,11 @@ export async function createReport(
     select: { userName: true },
   });
   if (!reportedUser) throw createAccountNotFoundError();
+  // A refused target counts too: the lookup ignores blocks, so unlimited guesses would reveal
+  // which meetups a blocker hosts or has written in.
+  await consumeRateLimit(REPORT_RATE_LIMIT, reporterId);
   const { target, items } = await readReportedContent(reporterId, reportedUserId, requestedTarget);
 
-  await consumeRateLimit(REPORT_RATE_LIMIT, reporterId);
   await getDatabase().report.create({
     data: {
       reporterId,

@@ -89,7 +89,7 @@ describe("a suspension", () => {
     return reportId;
   }
 
-  test("revokes the user's sessions for good", async () => {
+  test("revokes the user's sessions, which a reinstatement does not restore", async () => {
     const user = await createUser();
 
     await applyAction(moderator, await suspendUser(user), "REINSTATE");

@@ -34,6 +34,14 @@ export function getReport(moderator, reportId) {
   return fetchBody(moderator, "GET", `/api/moderation/reports/${reportId}`);
 }
 
+export async function getEvidence(moderator, reportId) {
+  return (await getReport(moderator, reportId)).evidence;
+}
+
+export async function getEvidenceTexts(moderator, reportId) {
+  return (await getEvidence(moderator, reportId)).map(({ text }) => text);
+}
+
 export function applyAction(moderator, reportId, kind, note = undefined) {
   return callApi(moderator, "POST", `/api/moderation/reports/${reportId}/actions`, { kind, note });
 }
