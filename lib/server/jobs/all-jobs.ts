@@ -1,5 +1,6 @@
 import { authJobs } from "@/lib/server/auth/jobs";
 import { digestJobs } from "@/lib/server/digest/jobs";
+import { friendJobs } from "@/lib/server/friends/jobs";
 import { imageJobs } from "@/lib/server/images/jobs";
 import { locationJobs } from "@/lib/server/locations/jobs";
 import { meetupJobs } from "@/lib/server/meetups/jobs";
@@ -11,6 +12,7 @@ import type { ScheduledJob } from "./scheduler";
 export const allJobs: ScheduledJob[] = [
   ...authJobs,
   ...digestJobs,
+  ...friendJobs,
   ...imageJobs,
   ...locationJobs,
   ...meetupJobs,

@@ -1,6 +1,5 @@
 import { getBulkDatabase } from "@/lib/db/client";
-import { DAY_MS, MINUTE_MS, SECOND_MS } from "@/lib/domain/time";
-import { deleteExpiredRejections } from "@/lib/server/friends/rejection-expiry";
+import { DAY_MS, SECOND_MS } from "@/lib/domain/time";
 import type { ScheduledJob } from "@/lib/server/jobs/scheduler";
 import { ACTIVITY_PERIOD_DAYS } from "./profile-fields";
 import { publishProfileChanges } from "./profile-updates";
@@ -29,6 +28,5 @@ async function deleteOldActivityDays(): Promise<void> {
 
 export const userJobs: ScheduledJob[] = [
   { name: "erase-expired-statuses", intervalMs: 10 * SECOND_MS, run: eraseExpiredStatuses },
-  { name: "delete-expired-rejections", intervalMs: MINUTE_MS, run: deleteExpiredRejections },
   { name: "delete-old-activity-days", intervalMs: DAY_MS, run: deleteOldActivityDays },
 ];

@@ -20,7 +20,6 @@ const PUBLIC_TEMPLATES = [
   "/api/basemap/streets",
   "/api/crash-reports",
   "/api/digest/unsubscribe",
-  "/api/emoji/en/[fileName]",
   "/api/health/live",
   "/api/health/ready",
   "/api/metrics",

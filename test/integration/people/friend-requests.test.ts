@@ -1,6 +1,6 @@
 import { beforeEach, describe, expect, test } from "vitest";
 import { getDatabase } from "@/lib/db/client";
-import { deleteExpiredRejections } from "@/lib/server/friends/rejection-expiry";
+import { deleteExpiredRejections } from "@/lib/server/friends/jobs";
 import { recordEvents } from "@/test/integration/support/event-recorder";
 import { createUser } from "@/test/support/users";
 import {

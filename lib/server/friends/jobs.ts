@@ -1,4 +1,6 @@
 import { getBulkDatabase } from "@/lib/db/client";
+import { MINUTE_MS } from "@/lib/domain/time";
+import type { ScheduledJob } from "@/lib/server/jobs/scheduler";
 import { publishRelationshipChange, runWithPairLock } from "./relationship-changes";
 
 const MAX_REJECTIONS_PER_RUN = 1_000;
@@ -25,3 +27,7 @@ export async function deleteExpiredRejections(): Promise<void> {
     });
   }
 }
+
+export const friendJobs: ScheduledJob[] = [
+  { name: "delete-expired-rejections", intervalMs: MINUTE_MS, run: deleteExpiredRejections },
+];
