@@ -9,7 +9,7 @@ import { useServerEvent } from "@/hooks/use-server-event";
 import type { MapView, NearbyUser } from "@/lib/schemas/locations";
 import { patchQueryData, refreshQueries } from "./cache-updates";
 import { queryKeys } from "./keys";
-import { mergeLiveLocation, setLiveLocation } from "./live-locations";
+import { getLiveUser, setLiveUser } from "./live-users";
 import type { MapSearchResult } from "./map-searches";
 
 function listSearches(queryClient: QueryClient, view: MapView): Query[] {
@@ -23,8 +23,8 @@ function patchUsers(
 ): void {
   patchQueryData<MapSearchResult>(queryClient, queryKey, (result) => ({
     ...result,
-    // The cache copies each record whose index changes, and a copy has no live location.
-    users: updateUsers(result.users.map(mergeLiveLocation)),
+    // The cache copies each record whose index changes, and a copy has no live record.
+    users: updateUsers(result.users.map(getLiveUser)),
   }));
 }
 
@@ -33,15 +33,20 @@ function upsertUser(users: NearbyUser[], user: NearbyUser): NearbyUser[] {
   return index === -1 ? [...users, user] : users.with(index, user);
 }
 
+function isMoveOnly(cachedUser: NearbyUser, user: NearbyUser): boolean {
+  const { location, lastActiveAt } = user;
+  return isEqual({ ...cachedUser, location, lastActiveAt }, user);
+}
+
 /** Applies the current record of `user` to the searches of `view`. */
 export function applyUserUpdate(queryClient: QueryClient, view: MapView, user: NearbyUser): void {
   for (const query of listSearches(queryClient, view)) {
     const { data, fetchStatus } = query.state as QueryState<MapSearchResult>;
     const cachedUser = data?.users.find(({ id }) => id === user.id);
-    const isMoveOnly = cachedUser && isEqual({ ...cachedUser, location: user.location }, user);
-    if (isMoveOnly) setLiveLocation(cachedUser, user.location);
+    const isLiveUpdate = cachedUser && isMoveOnly(cachedUser, user);
+    if (isLiveUpdate) setLiveUser(cachedUser, user);
     // The answer to a search in flight may predate the move, so it needs the patch too.
-    if (!isMoveOnly || fetchStatus !== "idle")
+    if (!isLiveUpdate || fetchStatus !== "idle")
       patchUsers(queryClient, query, (users) => upsertUser(users, user));
   }
 }

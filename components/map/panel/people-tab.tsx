@@ -9,7 +9,7 @@ import { ErrorState } from "@/components/ui/error-state";
 import { PersonListSkeleton } from "@/components/ui/person-row";
 import { formatDistance, isFilterActive, sortUsersByDistance } from "@/lib/domain/map";
 import { useCurrentUser } from "@/lib/query/current-user";
-import { useLiveLocation } from "@/lib/query/live-locations";
+import { useLiveUser } from "@/lib/query/live-users";
 import { type MapUsers, useRefetchMapUsers } from "@/lib/query/map-users";
 import type { NearbyUser } from "@/lib/schemas/locations";
 import { MissingPositionState } from "./missing-position-state";
@@ -37,10 +37,10 @@ function OwnStatusButton(): ReactNode {
 
 function MapUserRow({ user }: { user: NearbyUser }): ReactNode {
   const { position, selectedMarkerId, selectMarker } = useMapScreen();
-  const location = useLiveLocation(user);
+  const liveUser = useLiveUser(user);
   const markerId = getUserMarkerId(user.id);
   const details = [
-    position && formatDistance(position.location, { ...user, location }),
+    position && formatDistance(position.location, liveUser),
     user.isManualLocation && "Set by hand",
   ];
   return (

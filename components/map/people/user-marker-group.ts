@@ -1,16 +1,14 @@
 import L from "leaflet";
 import { MarkerClusterGroup } from "leaflet.markercluster";
-import { moveLayer } from "@/components/map/layers/map-geometry";
+import { getVisibleLatLng, moveLayer } from "@/components/map/layers/map-geometry";
 import { createMarkerButton } from "@/components/map/layers/marker-button";
 import { unwrapLongitude } from "@/lib/domain/map";
-import { getLiveLocation, subscribeToLiveLocations } from "@/lib/query/live-locations";
+import { JitterGrid } from "@/lib/domain/marker-jitter";
+import { getLiveUser, subscribeToLiveUsers } from "@/lib/query/live-users";
 import type { LatLng, NearbyUser } from "@/lib/schemas/locations";
 import { AVATAR_ICON_FIELDS, createAvatarIcon, createClusterIcon } from "./avatar-icon";
 
 const CLUSTER_RADIUS_PIXELS = 90;
-const JITTER_DEGREES = 0.00005;
-/** In radians. Its multiples spread evenly around a circle. */
-const GOLDEN_ANGLE = 2.4;
 
 type UserId = NearbyUser["id"];
 
@@ -41,10 +39,11 @@ function createClusterGroup(): L.MarkerClusterGroup {
 export class UserMarkerGroup {
   readonly #entries = new Map<UserId, MarkerEntry>();
   readonly #clusterGroup = createClusterGroup();
+  readonly #jitterGrid = new JitterGrid();
   readonly #map: L.Map;
   readonly #onPress: (userId: UserId) => void;
-  readonly #unsubscribe = subscribeToLiveLocations((user) => {
-    const entry = this.#entries.get(user.id);
+  readonly #unsubscribe = subscribeToLiveUsers((userId) => {
+    const entry = this.#entries.get(userId);
     if (entry) this.#moveMarker(entry);
   });
   #selectedEntry: MarkerEntry | undefined;
@@ -97,26 +96,10 @@ export class UserMarkerGroup {
     (element ?? this.#map.getContainer()).focus({ preventScroll: true });
   }
 
-  #getMarkerLatLng(id: UserId, [latitude, longitude]: LatLng): L.LatLng {
-    let overlapCount = 0;
-    for (const { user, location } of this.#entries.values()) {
-      const isOverlapping =
-        Math.abs(location[0] - latitude) < JITTER_DEGREES &&
-        Math.abs(location[1] - longitude) < JITTER_DEGREES;
-      if (isOverlapping && user.id !== id) overlapCount += 1;
-    }
-    const jitter = overlapCount > 0 ? JITTER_DEGREES : 0;
-    const angle = overlapCount * GOLDEN_ANGLE;
-    return L.latLng(
-      latitude + jitter * Math.sin(angle),
-      unwrapLongitude(longitude + jitter * Math.cos(angle), this.#map.getCenter().lng),
-    );
-  }
-
   #createMarker(user: NearbyUser): L.Marker {
-    const location = getLiveLocation(user);
+    const { location } = getLiveUser(user);
     const marker = createMarkerButton(
-      this.#getMarkerLatLng(user.id, location),
+      getVisibleLatLng(this.#map, this.#jitterGrid.addMarker(location)),
       { icon: createAvatarIcon(user) },
       () => this.#onPress(user.id),
     );
@@ -137,10 +120,12 @@ export class UserMarkerGroup {
   }
 
   #moveMarker(entry: MarkerEntry): void {
-    const location = getLiveLocation(entry.user);
+    const { location } = getLiveUser(entry.user);
     if (L.latLng(location).equals(entry.location)) return;
+    this.#jitterGrid.removeMarker(entry.location);
     entry.location = location;
-    moveLayer(this.#map, entry.marker, this.#getMarkerLatLng(entry.user.id, location));
+    const latLng = getVisibleLatLng(this.#map, this.#jitterGrid.addMarker(location));
+    moveLayer(this.#map, entry.marker, latLng);
   }
 
   #removeMarkersExcept(users: NearbyUser[]): void {
@@ -150,6 +135,7 @@ export class UserMarkerGroup {
       if (retainedIds.has(userId)) continue;
       if (entry === this.#selectedEntry) this.selectUser(undefined);
       this.#entries.delete(userId);
+      this.#jitterGrid.removeMarker(entry.location);
       removedMarkers.push(entry.marker);
     }
     this.#clusterGroup.removeLayers(removedMarkers);

@@ -9,7 +9,7 @@ import { getAvatarRing } from "@/lib/domain/avatar";
 import { formatRelativeTime } from "@/lib/domain/date-format";
 import { formatDistance } from "@/lib/domain/map";
 import { formatMutualFriendCount } from "@/lib/domain/profile";
-import { useLiveLocation } from "@/lib/query/live-locations";
+import { useLiveUser } from "@/lib/query/live-users";
 import { useProfile } from "@/lib/query/profiles";
 import type { NearbyUser } from "@/lib/schemas/locations";
 import { InterestBadges } from "./interest-badges";
@@ -39,15 +39,15 @@ function PrecisionNote({ user }: { user: NearbyUser }): ReactNode {
 export function UserPopup({ user }: { user: NearbyUser }): ReactNode {
   const now = useCurrentTime();
   const { position } = useMapScreen();
-  const location = useLiveLocation(user);
+  const liveUser = useLiveUser(user);
   const cellBounds = useCellOutline(user.h3CellId);
-  const activity = formatRelativeTime(user.lastActiveAt, now);
+  const activity = formatRelativeTime(liveUser.lastActiveAt, now);
   const description = position
-    ? `${formatDistance(position.location, { ...user, location })} · ${activity}`
+    ? `${formatDistance(position.location, liveUser)} · ${activity}`
     : `Active ${activity}`;
 
   return (
-    <MapPopup label={user.name} location={location} area={cellBounds}>
+    <MapPopup label={user.name} location={liveUser.location} area={cellBounds}>
       <PopupHeader
         user={user}
         ring={getAvatarRing(user.sharingMode, user.isGloballyVisible)}

@@ -1,14 +1,20 @@
 import { QueryClient } from "@tanstack/react-query";
 import { beforeEach, expect, test } from "vitest";
 import { queryKeys } from "@/lib/query/keys";
-import { getLiveLocation } from "@/lib/query/live-locations";
+import { getLiveUser } from "@/lib/query/live-users";
 import { applyUserUpdate, removeUser } from "@/lib/query/map-updates";
 
 const queryKey = queryKeys.mapUsers.nearby({ interest: null });
 let queryClient;
 
 function buildUser(overrides = {}) {
-  return { id: 2, name: "Ana", location: [0, 0], ...overrides };
+  return {
+    id: 2,
+    name: "Ana",
+    location: [0, 0],
+    lastActiveAt: "2027-01-08T12:00:00.000Z",
+    ...overrides,
+  };
 }
 
 function searchUsers(...users) {
@@ -24,12 +30,15 @@ beforeEach(async () => {
   await searchUsers(buildUser());
 });
 
-test("a move changes the live location and leaves the search result untouched", () => {
+test.each([
+  ["a move", { location: [1, 1] }],
+  ["a move in a later minute", { location: [1, 1], lastActiveAt: "2027-01-08T12:01:00.000Z" }],
+])("%s changes the live record and leaves the search result untouched", (_name, changes) => {
   const result = queryClient.getQueryData(queryKey);
 
-  applyUserUpdate(queryClient, "nearby", buildUser({ location: [1, 1] }));
+  applyUserUpdate(queryClient, "nearby", buildUser(changes));
 
-  expect(getLiveLocation(getCachedUser())).toEqual([1, 1]);
+  expect(getLiveUser(getCachedUser())).toMatchObject(changes);
   expect(queryClient.getQueryData(queryKey)).toBe(result);
 });
 
@@ -47,7 +56,7 @@ test("a move survives the removal of another user", async () => {
 
   removeUser(queryClient, "nearby", 1);
 
-  expect(getLiveLocation(getCachedUser())).toEqual([1, 1]);
+  expect(getLiveUser(getCachedUser()).location).toEqual([1, 1]);
 });
 
 test("a later search supersedes a move", async () => {
@@ -55,7 +64,7 @@ test("a later search supersedes a move", async () => {
 
   await searchUsers(buildUser({ location: [2, 2] }));
 
-  expect(getLiveLocation(getCachedUser())).toEqual([2, 2]);
+  expect(getLiveUser(getCachedUser()).location).toEqual([2, 2]);
 });
 
 test("a search in flight does not undo a move", async () => {
@@ -64,5 +73,5 @@ test("a search in flight does not undo a move", async () => {
   applyUserUpdate(queryClient, "nearby", buildUser({ location: [2, 2] }));
   await search;
 
-  await expect.poll(() => getLiveLocation(getCachedUser())).toEqual([2, 2]);
+  await expect.poll(() => getLiveUser(getCachedUser()).location).toEqual([2, 2]);
 });
