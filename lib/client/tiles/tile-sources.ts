@@ -12,12 +12,12 @@ import {
   createVectorLayer,
   type VectorLayerOptions,
 } from "./vector-renderer";
-import { createWorldStyle } from "./world-style";
+import { createLabelsOnlyStyle, createWorldStyle } from "./world-style";
 
 /** Below this zoom level the world map is detailed enough, and has no coverage boundary. */
 const MIN_STREET_ZOOM = 10;
-/** From this zoom level the labels of the world map are far apart. */
-const MIN_SPARSE_LABEL_ZOOM = 14;
+/** From this zoom level the world map shows only its labels, which are far apart. */
+const MIN_LABELS_ONLY_ZOOM = 14;
 
 /**
  * A server's first world tiles take seconds. Without a limit they occupy all six HTTP/1.1
@@ -56,8 +56,12 @@ const worldSource: TileSource = {
       },
     };
     return L.layerGroup([
-      createVectorLayer({ ...layerOptions, maxZoom: MIN_SPARSE_LABEL_ZOOM - 1 }),
-      createStaticVectorLayer({ ...layerOptions, minZoom: MIN_SPARSE_LABEL_ZOOM }),
+      createVectorLayer({ ...layerOptions, maxZoom: MIN_LABELS_ONLY_ZOOM - 1 }),
+      createStaticVectorLayer({
+        ...layerOptions,
+        style: createLabelsOnlyStyle(options.theme),
+        minZoom: MIN_LABELS_ONLY_ZOOM,
+      }),
     ]);
   },
 };

@@ -84,3 +84,13 @@ export function createWorldStyle(theme: MapTheme): VectorStyle {
     ],
   };
 }
+
+/**
+ * The style at street zoom, which omits water and borders. Their error of 1 km or more would put
+ * people on the wrong side of a shore.
+ */
+export function createLabelsOnlyStyle(theme: MapTheme): VectorStyle {
+  // The ocean layer covers the whole world.
+  const background = { type: "fill", layer: "ocean", color: theme.land } as const;
+  return { ...createWorldStyle(theme), shapes: [background] };
+}
