@@ -2,6 +2,7 @@
 
 import type { ReactNode } from "react";
 import { Alert } from "@/components/ui/alert";
+import type { ApiError } from "@/lib/client/api-response";
 import { INVALID_EMAIL_MESSAGE, isValidEmail, normalizeEmail } from "@/lib/domain/credentials";
 import { useRequestPasswordReset } from "@/lib/query/auth";
 import { AuthHeading } from "./auth-heading";
@@ -13,11 +14,21 @@ function findEmailError({ email }: { email: string }): string | null {
   return isValidEmail(normalizeEmail(email)) ? null : INVALID_EMAIL_MESSAGE;
 }
 
+/** These refusals tell the user when to try again, and are the same for every address. */
+function isMailRefusal({ status, code }: ApiError): boolean {
+  return status === 429 || code === "MAIL_UNAVAILABLE" || code === "MAIL_RECIPIENT_REJECTED";
+}
+
 export function ForgotPasswordPanel(): ReactNode {
-  const resetRequest = useRequestPasswordReset();
-  const neutralMessage = `If an account exists for ${resetRequest.variables}, a password reset link will be sent.`;
-  // The server's errors are the same for every address, so showing them reveals nothing.
-  const hasServerError = resetRequest.isError && resetRequest.error.status !== 0;
+  const {
+    mutate: requestReset,
+    variables,
+    error,
+    isPending,
+    isSuccess,
+  } = useRequestPasswordReset();
+  const isNetworkError = error?.status === 0;
+  const hasResponse = isSuccess || (error !== null && !isNetworkError);
   return (
     <>
       <AuthHeading
@@ -26,12 +37,17 @@ export function ForgotPasswordPanel(): ReactNode {
       />
       <CredentialForm
         submitLabel="Send Reset Link"
-        isPending={resetRequest.isPending}
-        errorMessage={resetRequest.error?.message}
-        successMessage={resetRequest.isSuccess ? neutralMessage : undefined}
-        outcomeDetails={hasServerError && <Alert>{neutralMessage}</Alert>}
+        isPending={isPending}
+        errorMessage={error && (isNetworkError || isMailRefusal(error)) ? error.message : undefined}
+        outcomeDetails={
+          hasResponse && (
+            <Alert variant={isSuccess ? "success" : "info"}>
+              If an account exists for {variables}, a password reset link will be sent.
+            </Alert>
+          )
+        }
         findError={findEmailError}
-        onSubmit={({ email }) => resetRequest.mutate(email)}
+        onSubmit={({ email }) => requestReset(email)}
       >
         <EmailField />
       </CredentialForm>

@@ -56,16 +56,11 @@ export function LoginOptions({
           <IconMail aria-hidden />
           Login with Email
         </Button>
-        {!googleClientId && <Separator label="OR" />}
         <Button {...buttonProps} variant="outline" onClick={() => onModeSelect("register")}>
           Register
         </Button>
-        {googleClientId && (
-          <>
-            <Separator label="OR" />
-            <GoogleButton clientId={googleClientId} onError={setErrorMessage} />
-          </>
-        )}
+        <Separator label="OR" />
+        {googleClientId && <GoogleButton clientId={googleClientId} onError={setErrorMessage} />}
         <ButtonLink href={paths.forgotPassword} variant="link" className="-my-2 self-center">
           Forgot Password?
         </ButtonLink>

@@ -5,7 +5,7 @@ import {
   PASSWORD,
   readMailLink,
 } from "@/test/support/accounts";
-import { failRequests, stallRequests } from "./support/api";
+import { stallRequests } from "./support/api";
 import { fillFields, fillRegistration, submitLogin, submitRegistration } from "./support/auth";
 import { expect, test } from "./support/fixtures";
 import { recordFlashes } from "./support/flash-recorder";
@@ -126,14 +126,22 @@ test("a user resets a forgotten password", async ({ openPage }) => {
   await expect(page.getByRole("banner")).toContainText(userName);
 });
 
-test("Forgot Password shows a server error with the neutral text", async ({ openPage }) => {
-  const page = await openPage(null, "/forgot-password");
-  await failRequests(page, "/api/auth/request-password-reset", 503);
+for (const [status, code, expectedErrors] of [
+  [503, "SERVICE_UNAVAILABLE", []],
+  [503, "MAIL_UNAVAILABLE", ["Try again later."]],
+  [429, "RATE_LIMITED", ["Try again later."]],
+]) {
+  const outcome = expectedErrors.length > 0 ? "with the error" : "alone";
+  test(`after ${code}, Forgot Password shows the neutral text ${outcome}`, async ({ openPage }) => {
+    const page = await openPage(null, "/forgot-password");
+    await page.route("/api/auth/request-password-reset", (route) =>
+      route.fulfill({ status, json: { message: "Try again later.", code } }),
+    );
 
-  await fillFields(page, { Email: "ann@example.com" });
-  await getButton(page, "Send Reset Link").click();
+    await fillFields(page, { Email: "ann@example.com" });
+    await getButton(page, "Send Reset Link").click();
 
-  await expect(page.getByRole("main").getByRole("alert")).toContainText("Try again later.");
-  await expect(page.getByText("If an account exists for ann@example.com, a")).toBeVisible();
-  await checkScreen(page, "forgot-password-error");
-});
+    await expect(page.getByText("If an account exists for ann@example.com, a")).toBeVisible();
+    await expect(page.getByRole("main").getByRole("alert")).toHaveText(expectedErrors);
+  });
+}
