@@ -31,6 +31,9 @@ interface GoogleButtonOptions {
 export const GOOGLE_SCRIPT_URL = "https://accounts.google.com/gsi/client";
 const RETURN_PATH_KEY = "thaw.google-return-path";
 
+/** The `onIdToken` of the latest button. It is undefined until the identity script is initialized. */
+let idTokenListener: GoogleButtonOptions["onIdToken"] | undefined;
+
 /** iPadOS reports itself as a Mac, but has a touch screen. */
 function isIos(): boolean {
   return /iPhone|iPad|Macintosh/.test(navigator.userAgent) && navigator.maxTouchPoints > 0;
@@ -47,12 +50,16 @@ export function renderGoogleButton(
     attempt(() => sessionStorage.setItem(RETURN_PATH_KEY, pathname + search));
   }
 
-  window.google?.accounts.id.initialize({
-    client_id: clientId,
-    ux_mode: isIos() ? "redirect" : "popup",
-    login_uri: origin + GOOGLE_REDIRECT_PATH,
-    callback: ({ credential }) => onIdToken(credential),
-  });
+  // Google expects one `initialize` call per page.
+  if (!idTokenListener) {
+    window.google?.accounts.id.initialize({
+      client_id: clientId,
+      ux_mode: isIos() ? "redirect" : "popup",
+      login_uri: origin + GOOGLE_REDIRECT_PATH,
+      callback: ({ credential }) => idTokenListener?.(credential),
+    });
+  }
+  idTokenListener = onIdToken;
   window.google?.accounts.id.renderButton(container, {
     theme: isDark ? "filled_black" : "outline",
     text: "continue_with",
