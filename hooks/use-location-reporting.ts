@@ -1,6 +1,6 @@
 import { useEffect } from "react";
 import { invalidateReportedPosition, reportPositionIfDue } from "@/lib/client/location-reporter";
-import { isHiddenAt } from "@/lib/domain/location-sharing";
+import { getEffectiveSharingMode } from "@/lib/domain/location-sharing";
 import { SECOND_MS } from "@/lib/domain/time";
 import { useCurrentUser } from "@/lib/query/current-user";
 import { useCurrentTime } from "./use-current-time";
@@ -13,9 +13,7 @@ const SLOT_CHECK_INTERVAL_MS = SECOND_MS;
 export function useLocationReporting(): void {
   const now = useCurrentTime();
   const { data: user } = useCurrentUser();
-  const isPaused =
-    user !== undefined &&
-    (user.locationSharingMode === "PRIVATE" || isHiddenAt(user.hiddenUntil, now));
+  const isPaused = user !== undefined && getEffectiveSharingMode(user, now) === "PRIVATE";
   const isEnabled = user !== undefined && !isPaused;
   const { position } = useOwnPosition(isEnabled);
 

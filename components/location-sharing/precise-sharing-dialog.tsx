@@ -5,7 +5,7 @@ import { Alert } from "@/components/ui/alert";
 import { Button } from "@/components/ui/button";
 import { Dialog, DialogFooter, type DialogStateProps } from "@/components/ui/dialog";
 import { useCurrentTime } from "@/hooks/use-current-time";
-import { describeExpiry, isHiddenAt } from "@/lib/domain/location-sharing";
+import { describeExpiry, getEffectiveSharingMode } from "@/lib/domain/location-sharing";
 import { useCurrentUser } from "@/lib/query/current-user";
 import {
   useGrantPreciseLocation,
@@ -26,8 +26,7 @@ function PreciseSharingForm({ friendId, onClose }: PreciseSharingFormProps): Rea
   const grantMutation = useGrantPreciseLocation();
   const revokeMutation = useRevokePreciseLocation();
   const [duration, setDuration] = useState<Duration>("oneHour");
-  const isInvisible =
-    user && (user.locationSharingMode === "PRIVATE" || isHiddenAt(user.hiddenUntil, now));
+  const isInvisible = user && getEffectiveSharingMode(user, now) === "PRIVATE";
 
   function grantPreciseLocation(): void {
     const durationMinutes = DURATION_MINUTES[duration];

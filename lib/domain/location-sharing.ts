@@ -1,3 +1,4 @@
+import type { SharingMode } from "@/lib/schemas/common";
 import type { CurrentUser } from "@/lib/schemas/users";
 import { countCalendarDays, formatDateTime, formatTime } from "./date-format";
 import { HIDDEN_INDEFINITELY } from "./locations";
@@ -35,6 +36,11 @@ export function getHiddenUntil(durationMinutes: number | null): string {
 
 export function isHiddenAt(hiddenUntil: string | null, now: number): hiddenUntil is string {
   return hiddenUntil !== null && Date.parse(hiddenUntil) > now;
+}
+
+/** A running hide timer has the effect of PRIVATE. */
+export function getEffectiveSharingMode(user: CurrentUser, now: number): SharingMode {
+  return isHiddenAt(user.hiddenUntil, now) ? "PRIVATE" : user.locationSharingMode;
 }
 
 /** Describes when a hide timer or a precise grant ends, such as "until 3:05 PM tomorrow". */

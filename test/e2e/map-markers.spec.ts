@@ -183,6 +183,7 @@ test("the own marker and the 5 km circle follow the sharing mode", async ({ open
   await requestAs(viewer, "PATCH", "/api/users/me/settings", { locationSharingMode: "PRIVATE" });
 
   await expect(popup).toContainText("Visible Only to You");
+  await expect(popup).toContainText("Only Discoverable Nearby (paused)");
   await expect(getMarker(page, viewer.userName).getByRole("img")).toHaveAttribute(
     "data-ring",
     "private",

@@ -6,7 +6,7 @@ import { createMarkerButton } from "@/components/map/layers/marker-button";
 import { NearbyCircle } from "@/components/map/layers/nearby-circle";
 import { useMapScreen } from "@/components/map/map-screen-state";
 import { useCurrentTime } from "@/hooks/use-current-time";
-import { isHiddenAt } from "@/lib/domain/location-sharing";
+import { getEffectiveSharingMode } from "@/lib/domain/location-sharing";
 import { useCurrentUser } from "@/lib/query/current-user";
 import type { LatLng } from "@/lib/schemas/locations";
 import type { CurrentUser } from "@/lib/schemas/users";
@@ -18,8 +18,7 @@ const OWN_MARKER_ID = "own";
 function OwnMarker({ user, location }: { user: CurrentUser; location: LatLng }): null {
   const map = useLeafletMap();
   const { selectMarker } = useMapScreen();
-  const isHidden = isHiddenAt(user.hiddenUntil, useCurrentTime());
-  const sharingMode = isHidden ? "PRIVATE" : user.locationSharingMode;
+  const sharingMode = getEffectiveSharingMode(user, useCurrentTime());
   const [marker] = useState(() =>
     createMarkerButton(getVisibleLatLng(map, location), {}, () => selectMarker(OWN_MARKER_ID)),
   );

@@ -9,20 +9,19 @@ import { useCurrentTime } from "@/hooks/use-current-time";
 import { restartGeolocation } from "@/lib/client/geolocation";
 import { getAvatarRing } from "@/lib/domain/avatar";
 import type { OwnPosition } from "@/lib/domain/location-reports";
-import { describeExpiry, isHiddenAt } from "@/lib/domain/location-sharing";
+import { describeExpiry, getEffectiveSharingMode, isHiddenAt } from "@/lib/domain/location-sharing";
 import { paths } from "@/lib/domain/paths";
 import type { CurrentUser } from "@/lib/schemas/users";
 import { DetailLine, PopupHeader, VisibilityDetails } from "./user-details";
 
 function OwnVisibility({ user }: { user: CurrentUser }): ReactNode {
   const now = useCurrentTime();
-  const { locationSharingMode, isGloballyVisible, hiddenUntil } = user;
-  const isHidden = isHiddenAt(hiddenUntil, now);
-  const sharingMode = isHidden ? "PRIVATE" : locationSharingMode;
+  const { isGloballyVisible, hiddenUntil } = user;
+  const sharingMode = getEffectiveSharingMode(user, now);
   return (
     <div className="flex flex-col gap-1">
       <VisibilityDetails sharingMode={sharingMode} isGloballyVisible={isGloballyVisible} />
-      {isHidden && (
+      {isHiddenAt(hiddenUntil, now) && (
         <DetailLine icon={<IconEyeOff aria-hidden />}>
           Hidden {describeExpiry(hiddenUntil, now)}
         </DetailLine>
@@ -44,6 +43,7 @@ export function OwnPopup({
   position: OwnPosition;
 }): ReactNode {
   const { setDialog, selectMarker, setIsPickingPosition, setManualCoordinates } = useMapScreen();
+  const sharingMode = getEffectiveSharingMode(user, useCurrentTime());
 
   function retryGeolocation(): void {
     selectMarker(null);
@@ -55,7 +55,7 @@ export function OwnPopup({
     <MapPopup label={`${user.name}, you`} location={position.location}>
       <PopupHeader
         user={user}
-        ring={getAvatarRing(user.locationSharingMode, user.isGloballyVisible)}
+        ring={getAvatarRing(sharingMode, user.isGloballyVisible)}
         badge={<Badge>You</Badge>}
         description={position.isManual ? "Position set by hand" : "You are here"}
       />

@@ -64,11 +64,10 @@ export function VisibilityDetails({
   return (
     <div className="flex flex-wrap gap-x-2.5 gap-y-1">
       <DetailLine icon={<IconEye aria-hidden />}>{SHARING_MODE_TEXTS[sharingMode]}</DetailLine>
-      {sharingMode !== "PRIVATE" && (
-        <DetailLine icon={<IconWorld aria-hidden />}>
-          {isGloballyVisible ? GLOBAL_VISIBILITY_TEXT : "Only Discoverable Nearby"}
-        </DetailLine>
-      )}
+      <DetailLine icon={<IconWorld aria-hidden />}>
+        {isGloballyVisible ? GLOBAL_VISIBILITY_TEXT : "Only Discoverable Nearby"}
+        {sharingMode === "PRIVATE" && " (paused)"}
+      </DetailLine>
     </div>
   );
 }
