@@ -31,7 +31,7 @@ export function ResetPasswordPanel({ token }: { token: string }): ReactNode {
   if (reset.isSuccess) {
     return (
       <>
-        <AuthHeading title="You're all set" />
+        <AuthHeading autoFocus title="You're all set" />
         <Alert variant="success">{reset.data.message}</Alert>
         <ButtonLink href={paths.login} size="lg">
           Go to Login

@@ -57,7 +57,16 @@ export function BaseMap({
 
   return (
     <div className={mergeClassNames("relative isolate size-full overflow-hidden", className)}>
-      <div ref={containerRef} role="region" aria-label={label} className="map-grid size-full" />
+      <div
+        ref={containerRef}
+        role="region"
+        aria-label={label}
+        className="map-grid size-full"
+        // Precedes Leaflet's own focus() call, which would show the keyboard's focus ring.
+        onMouseDownCapture={({ currentTarget }) =>
+          currentTarget.focus({ focusVisible: false, preventScroll: true })
+        }
+      />
       {map && (
         <LeafletMapContext value={map}>
           <TileLayers shouldDefer={shouldDeferTiles} onError={onError} />

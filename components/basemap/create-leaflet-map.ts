@@ -1,4 +1,5 @@
 import L from "leaflet";
+import { isMotionAllowed } from "@/components/map/layers/map-geometry";
 import { MAX_SCALE_WIDTH_PIXELS } from "@/lib/domain/map-scale";
 import { MAX_ZOOM, MIN_ZOOM } from "@/lib/domain/map-view";
 
@@ -37,7 +38,7 @@ function manageLifecycle(map: L.Map): MapHandle {
 
 export function createLeafletMap(container: HTMLElement, options: MapOptions): MapHandle {
   const { center, zoom, isInteractive = true, zoomControlPosition } = options;
-  const isAnimated = !window.matchMedia("(prefers-reduced-motion: reduce)").matches;
+  const isAnimated = isMotionAllowed();
   const map = L.map(container, {
     center,
     zoom,

@@ -14,7 +14,7 @@ export function UnsubscribePanel({ token }: { token: string }): ReactNode {
   if (isSuccess) {
     return (
       <>
-        <AuthHeading title="You're unsubscribed" />
+        <AuthHeading autoFocus title="You're unsubscribed" />
         <Alert variant="success">
           The daily email is off. You can turn it back on in Settings.
         </Alert>

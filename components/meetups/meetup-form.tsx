@@ -1,4 +1,5 @@
 import { type ReactNode, type SubmitEvent, useState } from "react";
+import { flushSync } from "react-dom";
 import { Alert } from "@/components/ui/alert";
 import { Button } from "@/components/ui/button";
 import { Card } from "@/components/ui/card";
@@ -80,10 +81,11 @@ export function MeetupForm({ meetup, mutation, onSave, onCancel }: MeetupFormPro
     };
   }
 
-  function handleSubmit(event: SubmitEvent): void {
+  function handleSubmit(event: SubmitEvent<HTMLFormElement>): void {
     event.preventDefault();
-    setIsSubmitted(true);
+    flushSync(() => setIsSubmitted(true));
     if (result.success && !startTimeError) mutation.mutate(result.data, { onSuccess: onSave });
+    else event.currentTarget.querySelector<HTMLElement>("[aria-invalid=true]")?.focus();
   }
 
   return (
@@ -143,7 +145,6 @@ export function MeetupForm({ meetup, mutation, onSave, onCancel }: MeetupFormPro
           label="Details (optional)"
           error={findFieldError(result.error, "description")}
           maxLength={MEETUP_DESCRIPTION_MAX_LENGTH}
-
           placeholder="What’s the plan, and how will people recognize you?"
           {...getInputProps("description")}
         />

@@ -54,7 +54,7 @@ export function MeetupFacts({ meetup }: { meetup: MeetupSummary }): ReactNode {
           <span className="min-w-0 wrap-anywhere">
             <bdi>{meetup.venueName}</bdi>
             {meetup.venueName && distanceText && " · "}
-            {distanceText}
+            <span className="whitespace-nowrap">{distanceText}</span>
           </span>
         </p>
       )}

@@ -5,6 +5,7 @@ import { useMapScreen } from "@/components/map/map-screen-state";
 import { MapCard } from "@/components/map/overlays/map-card";
 import { Alert } from "@/components/ui/alert";
 import { Button, ButtonLink } from "@/components/ui/button";
+import { FocusGroup } from "@/components/ui/focus-group";
 import { SegmentedControl } from "@/components/ui/segmented-control";
 import { describeAudience } from "@/lib/domain/location-sharing";
 import { paths } from "@/lib/domain/paths";
@@ -97,5 +98,9 @@ function ProfileStep({ user, onStepChange }: StepProps): ReactNode {
 export function FirstRunCard({ user }: { user: CurrentUser }): ReactNode {
   const [step, setStep] = useFirstRunStep();
   const Step = step === "visibility" ? VisibilityStep : ProfileStep;
-  return <Step user={user} onStepChange={setStep} />;
+  return (
+    <FocusGroup label="Getting started" className="flex min-h-0 w-full">
+      <Step user={user} onStepChange={setStep} />
+    </FocusGroup>
+  );
 }

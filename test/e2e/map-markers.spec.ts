@@ -81,6 +81,20 @@ test("on the smallest phone, a full popup leaves its cell uncovered", async ({ o
   }).toPass();
 });
 
+test("the selected marker stays in view when the phone is rotated", async ({ openPage }) => {
+  const viewer = await createPublicUser();
+  const viewport = { width: 568, height: 320 };
+  const page = await openPage(viewer, "/", { geolocation: allocateArea(), viewport });
+  await expect(await openPopup(page, viewer.userName)).toBeFocused();
+
+  await page.setViewportSize({ width: 320, height: 568 });
+
+  await expect(async () => {
+    const { x, width } = await getMarker(page, viewer.userName).boundingBox();
+    expect(x + width / 2).toBeCloseTo(160, -1);
+  }).toPass();
+});
+
 test("a failed Ice Breaker shows the server's message", async ({ openPage }) => {
   const geolocation = allocateArea();
   const stranger = await createLocatedUser(geolocation);

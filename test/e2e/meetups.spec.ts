@@ -115,6 +115,15 @@ test("a host pins a meetup, and a neighbor finds it on the map in their own time
   await checkScreen(neighborPage, "meetup-popup");
 });
 
+test("an incomplete form focuses its first invalid field", async ({ openPage }) => {
+  const page = await openPage(await createUser(), "/meetups/new");
+  await page.getByLabel("Title").fill("Tea");
+
+  await getButton(page, "Create Meetup").press("Enter");
+
+  await expect(page.getByLabel("Date and time")).toBeFocused();
+});
+
 test("without a position, a city search finds a meetup", async ({ openPage }) => {
   await createMeetup(await createUser(), {
     latitude: -45.874,

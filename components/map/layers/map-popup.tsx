@@ -75,7 +75,7 @@ export function MapPopup({ label, location, area, children }: MapPopupProps): Re
 
   const handleMapClick = useEffectEvent(closePopup);
   useEffect(() => {
-    const listeners = { click: () => handleMapClick() };
+    const listeners = { click: () => handleMapClick(), resize: () => revealMarker() };
     map.on(listeners);
     return () => {
       map.off(listeners);

@@ -123,7 +123,10 @@ function RecenterButton(): ReactNode {
 function ProgressOverlay({ isUpdating }: { isUpdating: boolean }): ReactNode {
   const isLocating = useMapScreen().geolocation.status === "pending";
   return (
-    <div role="status" className="absolute inset-x-0 bottom-full mb-2 flex justify-center">
+    <div
+      role="status"
+      className="absolute inset-x-0 bottom-full mb-2 flex justify-center min-[30rem]:bottom-0"
+    >
       {(isLocating || isUpdating) && (
         <p className="flex items-center gap-2 rounded-full bg-foreground px-3 py-1.5 font-medium text-background shadow-md">
           <Spinner />
