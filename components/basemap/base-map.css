@@ -158,18 +158,4 @@
   .leaflet-popup-content p {
     margin: 0;
   }
-
-  .leaflet-container a.leaflet-popup-close-button {
-    width: 44px;
-    height: 44px;
-    border-radius: 14px;
-    color: var(--muted-foreground);
-    font: inherit;
-    font-size: 22px;
-    line-height: 42px;
-  }
-
-  .leaflet-container a.leaflet-popup-close-button:is(:hover, :focus) {
-    color: var(--foreground);
-  }
 }

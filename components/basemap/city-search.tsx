@@ -15,12 +15,11 @@ const SEARCH_DEBOUNCE_MS = 250;
 
 interface CitySearchProps {
   onSelect: (city: City) => void;
-  autoFocus?: boolean;
   className?: string;
 }
 
 /** A search box with its results below it. Enter selects the first result. */
-export function CitySearch({ onSelect, autoFocus, className }: CitySearchProps): ReactNode {
+export function CitySearch({ onSelect, className }: CitySearchProps): ReactNode {
   const [text, setText] = useState("");
   const query = text.trim();
   const debouncedQuery = useDebouncedValue(query, SEARCH_DEBOUNCE_MS);
@@ -48,7 +47,6 @@ export function CitySearch({ onSelect, autoFocus, className }: CitySearchProps):
         onValueChange={setText}
         onKeyDown={handleKeyDown}
         maxLength={MAX_CITY_QUERY_LENGTH}
-        autoFocus={autoFocus}
       />
       <div role="status" className="text-muted-foreground">
         {isLoading && <p className="p-3">Searching...</p>}

@@ -27,7 +27,6 @@ const MODE_OPTIONS = [
 interface SharingModePickerProps {
   value: SharingMode;
   onValueChange: (mode: SharingMode) => void;
-  disabled?: boolean;
 }
 
 export function SharingModePicker(props: SharingModePickerProps): ReactNode {
