@@ -1,5 +1,5 @@
 import L from "leaflet";
-import { isMotionAllowed } from "@/components/map/layers/map-geometry";
+import { isMotionAllowed } from "@/lib/client/motion";
 import { MAX_SCALE_WIDTH_PIXELS } from "@/lib/domain/map-scale";
 import { MAX_ZOOM, MIN_ZOOM } from "@/lib/domain/map-view";
 

@@ -1,13 +1,10 @@
 import L from "leaflet";
+import { isMotionAllowed } from "@/lib/client/motion";
 import { unwrapLongitude } from "@/lib/domain/map";
 import type { LatLng } from "@/lib/schemas/locations";
 
 const MOVE_DURATION_MS = 600;
 const MAX_ANIMATED_DISTANCE_PIXELS = 600;
-
-export function isMotionAllowed(): boolean {
-  return !matchMedia("(prefers-reduced-motion: reduce)").matches;
-}
 
 /** Returns `location` in the copy of the world that `map` currently shows. */
 export function getVisibleLatLng(map: L.Map, [latitude, longitude]: LatLng): L.LatLng {

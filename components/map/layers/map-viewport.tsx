@@ -1,6 +1,7 @@
 import { useEffectEvent, useLayoutEffect, useRef } from "react";
 import { useLeafletMap } from "@/components/basemap/use-leaflet-map";
 import { useMapScreen } from "@/components/map/map-screen-state";
+import { isMotionAllowed } from "@/lib/client/motion";
 import { getDistanceMeters } from "@/lib/domain/distance";
 import { NEARBY_RADIUS_METERS } from "@/lib/domain/locations";
 import {
@@ -10,7 +11,6 @@ import {
   WORLD_ZOOM,
 } from "@/lib/domain/map-view";
 import type { LatLng } from "@/lib/schemas/locations";
-import { isMotionAllowed } from "./map-geometry";
 
 const CENTER_TOLERANCE_PIXELS = 16;
 

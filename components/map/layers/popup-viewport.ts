@@ -1,6 +1,6 @@
 import L from "leaflet";
+import { isMotionAllowed } from "@/lib/client/motion";
 import { POSITION_ZOOM } from "@/lib/domain/map-view";
-import { isMotionAllowed } from "./map-geometry";
 import { MARKER_SIZE_PIXELS } from "./marker-button";
 
 /** The height that controls occupy at the top or the bottom edge of the map. */

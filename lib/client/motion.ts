@@ -1,0 +1,3 @@
+export function isMotionAllowed(): boolean {
+  return !matchMedia("(prefers-reduced-motion: reduce)").matches;
+}
