@@ -1,4 +1,8 @@
-import type { Conversation, CreateConversationRequest } from "@/lib/schemas/conversations";
+import type {
+  Conversation,
+  ConversationReference,
+  CreateConversationRequest,
+} from "@/lib/schemas/conversations";
 import type { UploadedImage } from "@/lib/schemas/images";
 import type { Message, SendMessageRequest } from "@/lib/schemas/messages";
 import { hasStatus } from "./api-response";
@@ -38,14 +42,26 @@ export function postMessage(conversationId: number, body: SendMessageRequest): P
   );
 }
 
-/** Finds or creates the chat. A repeated `body.tempId` does not send `body.initialMessage` again. */
-export function postDirectConversation(
+/** Returns the id of the one-to-one conversation with `userId`, or null if there is none. */
+export async function findDirectConversationId(userId: number): Promise<number | null> {
+  try {
+    const path = `/api/conversations/with/${userId}`;
+    return (await requestApi<ConversationReference>("GET", path)).conversationId;
+  } catch (error) {
+    if (hasStatus(error, 404)) return null;
+    throw error;
+  }
+}
+
+/** Returns the chat's id. A repeated `body.tempId` does not send `body.initialMessage` again. */
+export async function postDirectConversation(
   body: Pick<CreateConversationRequest, "participantId" | "initialMessage" | "tempId">,
-): Promise<Conversation> {
-  return trackRateLimit(
+): Promise<number> {
+  const { id } = await trackRateLimit(
     requestApi<Conversation>("POST", "/api/conversations", {
       body,
       getFallbackMessage: (status) => `Failed to create conversation (${status})`,
     }),
   );
+  return id;
 }

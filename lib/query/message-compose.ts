@@ -1,15 +1,20 @@
-import { useMutation, type UseMutationResult, useQueryClient } from "@tanstack/react-query";
+import {
+  type QueryClient,
+  useMutation,
+  type UseMutationResult,
+  useQueryClient,
+} from "@tanstack/react-query";
 import type { ApiError } from "@/lib/client/api-response";
 import { showFlash } from "@/lib/client/flash";
 import { writeDraft } from "@/lib/client/message-drafts";
 import { recordSendTime } from "@/lib/client/message-rate-limit";
 import {
+  findDirectConversationId,
   postDirectConversation,
   postMessage,
   uploadMessageImage,
 } from "@/lib/client/message-requests";
-import { findOrCreateConversation } from "./message-user";
-import { refreshConversations } from "./messaging-cache";
+import { cacheSentMessage, refreshConversations } from "./messaging-cache";
 
 interface ComposedMessage {
   recipientId: number;
@@ -18,18 +23,20 @@ interface ComposedMessage {
   tempId: string;
 }
 
-/** Returns the id of the conversation. `initialMessage` cannot carry an image. */
-async function sendComposedMessage(
-  { recipientId, content, imageFile, tempId }: ComposedMessage,
+/** Returns the id of the conversation. */
+export async function sendComposedMessage(
+  queryClient: QueryClient,
+  { recipientId: participantId, content, imageFile, tempId }: ComposedMessage,
   onUploadProgress: (fraction: number) => void,
 ): Promise<number> {
-  if (!imageFile) {
-    const body = { participantId: recipientId, initialMessage: content, tempId };
-    return (await postDirectConversation(body)).id;
+  const imageUrl = imageFile ? await uploadMessageImage(imageFile, onUploadProgress) : undefined;
+  let conversationId = await findDirectConversationId(participantId);
+  // A new conversation has no cached history. Its `initialMessage` cannot carry an image.
+  if (conversationId === null && !imageUrl) {
+    return postDirectConversation({ participantId, initialMessage: content, tempId });
   }
-  const imageUrl = await uploadMessageImage(imageFile, onUploadProgress);
-  const conversationId = await findOrCreateConversation(recipientId);
-  await postMessage(conversationId, { content, imageUrl, tempId });
+  conversationId ??= await postDirectConversation({ participantId, initialMessage: null });
+  cacheSentMessage(queryClient, await postMessage(conversationId, { content, imageUrl, tempId }));
   return conversationId;
 }
 
@@ -39,7 +46,7 @@ export function useSendComposedMessage(
 ): UseMutationResult<number, ApiError, ComposedMessage> {
   const queryClient = useQueryClient();
   return useMutation({
-    mutationFn: (message) => sendComposedMessage(message, onUploadProgress),
+    mutationFn: (message) => sendComposedMessage(queryClient, message, onUploadProgress),
     onSuccess: () => {
       recordSendTime(Date.now());
       writeDraft("compose", "");

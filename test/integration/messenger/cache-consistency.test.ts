@@ -55,6 +55,16 @@ test("keeps a message that arrives while an older page loads", async () => {
   expect(getContents(tab, conversationId)).toEqual(["1", "2", "3", "4", "5"]);
 });
 
+test("caches a composed message whose event does not arrive", async () => {
+  const { viewer, friend, conversationId } = await createDirectChat(["1"]);
+  const tab = await openSimulatedTab(viewer, [conversationId]);
+  await tab.deliverAll();
+
+  await tab.composeMessage(friend.id, "2");
+
+  expect(getContents(tab, conversationId)).toEqual(["1", "2"]);
+});
+
 async function changeMessage({ actor, conversationId, path, index }, method, suffix, body) {
   const { status, body: messages } = await fetchHistory(actor, conversationId);
   if (status !== 200) return;

@@ -6,6 +6,7 @@ import { requestApi } from "@/lib/client/http-client";
 import { refreshQueries } from "@/lib/query/cache-updates";
 import { conversationListOptions } from "@/lib/query/conversations";
 import { queryKeys } from "@/lib/query/keys";
+import { sendComposedMessage } from "@/lib/query/message-compose";
 import { getMessageHistoryOptions } from "@/lib/query/message-history";
 import { applyMessagingEvent } from "@/lib/query/messaging-cache";
 import { callApi } from "@/test/integration/support/api";
@@ -18,14 +19,16 @@ const flushMicrotasks = () => new Promise(setImmediate);
 /** Routes requestApi to the real handlers, and holds each response until it is released. */
 function interceptRequests(viewer) {
   const heldResponses = [];
-  vi.mocked(requestApi).mockImplementation(async (method, path, { query = {} }) => {
-    const search = new URLSearchParams(omitBy(query, (value) => value === undefined));
-    const response = callApi(viewer, method, `${path}?${search}`);
-    await new Promise((release) => heldResponses.push({ response, release }));
-    const { status, body } = await response;
-    if (status !== 200) throw new ApiError(body.message, status);
-    return body;
-  });
+  vi.mocked(requestApi).mockImplementation(
+    async (method, path, { query = {}, body: requestBody } = {}) => {
+      const search = new URLSearchParams(omitBy(query, (value) => value === undefined));
+      const response = callApi(viewer, method, `${path}?${search}`, requestBody);
+      await new Promise((release) => heldResponses.push({ response, release }));
+      const { status, body } = await response;
+      if (status >= 300) throw new ApiError(body.message, status);
+      return body;
+    },
+  );
   return heldResponses;
 }
 
@@ -83,13 +86,23 @@ export async function openSimulatedTab(viewer, conversationIds) {
     await waitForServer();
   }
 
+  async function releaseAllResponses() {
+    await waitForServer();
+    while (heldResponses.length > 0) await releaseResponse(0);
+  }
+
   await waitForServer();
   return {
     deliverEvents,
     releaseResponse,
     async deliverAll() {
       await deliverEvents();
-      while (heldResponses.length > 0) await releaseResponse(0);
+      await releaseAllResponses();
+    },
+    /** Delivers the responses, but no event. */
+    async composeMessage(recipientId, content) {
+      const message = { recipientId, content, imageFile: null, tempId: content };
+      await Promise.all([sendComposedMessage(queryClient, message, noop), releaseAllResponses()]);
     },
     /** Loses the undelivered events, as a dropped stream does. */
     async reconnectStream() {
