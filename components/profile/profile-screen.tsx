@@ -95,8 +95,8 @@ export function ProfileScreen({ reference }: { reference: UserReference }): Reac
           <ProfileStats profile={profile} />
           <BioCard profile={profile} />
           <InterestsCard profile={profile} />
-          <PhotosCard profile={profile} isOwn={isOwn} />
           <InfoCard profile={profile} />
+          <PhotosCard profile={profile} isOwn={isOwn} />
         </>
       )}
       {otherUser && <SafetyActions user={otherUser} isBlocked={profile.isBlockedByMe} />}
