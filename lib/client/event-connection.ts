@@ -80,8 +80,8 @@ async function waitForApiSuccess(timeoutMs: number, stopSignal: AbortSignal): Pr
 
 /**
  * Keeps the event stream of `token` open until `signal` aborts: RECONNECT_ATTEMPT_COUNT quick
- * attempts, and then one per poll or successful API call. Each connection and each poll emits
- * `resync_required`.
+ * attempts, and then one per poll or successful API call. Each poll emits `resync_required`, and so
+ * does each connection, before its status.
  */
 export async function maintainEventConnection(
   token: string,
@@ -98,8 +98,8 @@ export async function maintainEventConnection(
       isConnected = true;
       reconnectCount = 0;
       nextPollTime = null;
-      emitMessage({ status: "connected" });
       emitMessage(RESYNC_MESSAGE);
+      emitMessage({ status: "connected" });
     }
     emitMessage({ event });
   }

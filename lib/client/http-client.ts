@@ -7,6 +7,7 @@ import {
   readRawResponse,
 } from "./api-response";
 import { getAuthToken } from "./auth-token";
+import { getRequestBarrier } from "./request-barrier";
 
 type HttpMethod = "GET" | "POST" | "PUT" | "PATCH" | "DELETE";
 
@@ -35,6 +36,7 @@ export async function requestApi<Result = void>(
   options: RequestOptions = {},
 ): Promise<Result> {
   const token = path.startsWith("/api/auth/") ? null : getAuthToken();
+  await getRequestBarrier();
   const controller = createChildController(options.signal);
   const timeoutTimer = setTimeout(() => controller.abort(), REQUEST_TIMEOUT_MS);
   let rawResponse: RawResponse;

@@ -110,4 +110,5 @@ export function shareEventConnection(
   addApiSuccessListener(forwardApiSuccess, signal);
   startInterval(pingLeader, PING_INTERVAL_MS, signal);
   requestLeadership({ shouldSteal: false });
+  channel.postMessage(PING_MESSAGE);
 }

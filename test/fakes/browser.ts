@@ -61,7 +61,10 @@ function createBroadcastChannelClass() {
 /** Installs fake timers and the browser globals that lib/client uses, with a stored token. */
 export function stubBrowser() {
   vi.useFakeTimers().clearAllTimers();
-  vi.stubGlobal("window", new EventTarget());
+  vi.stubGlobal(
+    "window",
+    Object.assign(new EventTarget(), { location: new URL("http://localhost") }),
+  );
   vi.stubGlobal("document", Object.assign(new EventTarget(), { hidden: false }));
   vi.stubGlobal("navigator", { locks: createLockManager(), sendBeacon: vi.fn() });
   vi.stubGlobal("localStorage", createStorage());

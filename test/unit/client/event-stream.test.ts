@@ -5,6 +5,7 @@ const RESYNC = "resync_required";
 
 let startTime;
 let requestTimes;
+let apiRequestTimes;
 let openStreams;
 /** One of "up", "down" and "unresponsive". */
 let serverState;
@@ -12,7 +13,7 @@ let serverState;
 const advanceTime = (durationMs) => vi.advanceTimersByTimeAsync(durationMs);
 const encodeEvent = (name) => new TextEncoder().encode(`event: ${name}\ndata: {}\n\n`);
 
-async function respondWithStream(_url, { signal }) {
+async function respondWithStream({ signal }) {
   requestTimes.push(Date.now() - startTime);
   if (serverState === "down") return new Response(null, { status: 502 });
   const start = (stream) => {
@@ -21,6 +22,11 @@ async function respondWithStream(_url, { signal }) {
     signal.addEventListener("abort", () => openStreams.delete(stream) && stream.error());
   };
   return new Response(new ReadableStream({ start }));
+}
+
+async function respondWithNoContent() {
+  apiRequestTimes.push(Date.now() - startTime);
+  return new Response(null, { status: 204 });
 }
 
 async function publishEvent(name) {
@@ -45,7 +51,7 @@ async function simulateOutage() {
 async function openTab() {
   vi.resetModules();
   const eventStream = await import("@/lib/client/event-stream");
-  const { readApiResponse } = await import("@/lib/client/api-response");
+  const { requestApi } = await import("@/lib/client/http-client");
   const eventNames = [];
   eventStream.subscribeToServerEvents(({ name }) => name !== "heartbeat" && eventNames.push(name));
   const close = eventStream.connectEventStream();
@@ -55,8 +61,8 @@ async function openTab() {
     eventNames,
     close,
     getStatus: eventStream.connectionStatusStore.getValue,
-    async completeApiCall() {
-      readApiResponse({ status: 204 }, null, {});
+    async callApi() {
+      void requestApi("GET", "/api/users/me");
       await advanceTime(0);
     },
   };
@@ -64,7 +70,10 @@ async function openTab() {
 
 beforeEach(() => {
   stubBrowser();
-  fetch.mockImplementation(respondWithStream);
+  fetch.mockImplementation((url, options) =>
+    url === "/api/events" ? respondWithStream(options) : respondWithNoContent(),
+  );
+  apiRequestTimes = [];
   [startTime, requestTimes, openStreams, serverState] = [Date.now(), [], new Set(), "up"];
 });
 
@@ -77,12 +86,12 @@ describe("one tab", () => {
     expect(tab.getStatus()).toBe("polling");
   });
 
-  test("refetches at each connection and each poll", async () => {
+  test("refetches at each poll and each reconnection", async () => {
     const tab = await openTab();
     await simulateOutage();
-    expect(tab.eventNames).toEqual([RESYNC, RESYNC]);
+    expect(tab.eventNames).toEqual([RESYNC]);
     await advanceTime(180_000);
-    expect(tab.eventNames).toEqual([RESYNC, RESYNC, RESYNC]);
+    expect(tab.eventNames).toEqual([RESYNC, RESYNC]);
   });
 
   test("ends a connection attempt after 10 s", async () => {
@@ -104,7 +113,7 @@ describe("one tab", () => {
     const tab = await openTab();
     vi.setSystemTime(Date.now() + 3_600_000);
     await advanceTime(3_500);
-    expect(tab.eventNames).toEqual([RESYNC, RESYNC]);
+    expect(tab.eventNames).toEqual([RESYNC]);
   });
 
   test.each([
@@ -121,7 +130,7 @@ describe("one tab", () => {
   test("reconnects before the next poll when an API call succeeds", async () => {
     const tab = await openTab();
     await simulateOutage();
-    await tab.completeApiCall();
+    await tab.callApi();
     expect(tab.getStatus()).toBe("connected");
   });
 
@@ -129,15 +138,17 @@ describe("one tab", () => {
     const tab = await openTab();
     closeStreams("down");
     await advanceTime(60_000);
-    await tab.completeApiCall();
-    expect(tab.eventNames).toEqual([RESYNC, RESYNC]);
+    await tab.callApi();
+    expect(tab.eventNames).toEqual([RESYNC]);
     await advanceTime(130_000);
     expect(requestTimes).toEqual([0, 2_500, 5_000, 7_500, 60_000, 187_500]);
   });
 
   test("connects without Web Locks", async () => {
     delete navigator.locks;
-    expect((await openTab()).eventNames).toEqual([RESYNC]);
+    const tab = await openTab();
+    await publishEvent("newMessage");
+    expect(tab.eventNames).toEqual(["newMessage"]);
   });
 
   test("keeps the stream when a listener throws", async () => {
@@ -152,7 +163,7 @@ describe("one tab", () => {
     const tab = await openTab();
     localStorage.setItem("authToken", "second-token");
     await publishEvent("session_revoked");
-    expect(tab.eventNames).toEqual([RESYNC]);
+    expect(tab.eventNames).toEqual([]);
   });
 
   test("leaves no timer or error status when it stops while polling", async () => {
@@ -161,6 +172,41 @@ describe("one tab", () => {
     tab.close();
     expect(vi.getTimerCount()).toBe(0);
     expect(tab.getStatus()).toBe("connected");
+  });
+});
+
+describe("an API call at page load", () => {
+  async function callApiWhileConnecting(connectDurationMs) {
+    serverState = "unresponsive";
+    const tab = await openTab();
+    await tab.callApi();
+    await advanceTime(connectDurationMs);
+    await publishEvent("heartbeat");
+    return tab;
+  }
+
+  test("waits for the stream and needs no refetch", async () => {
+    const tab = await callApiWhileConnecting(300);
+    expect(apiRequestTimes).toEqual([300]);
+    expect(tab.eventNames).toEqual([]);
+  });
+
+  test("is sent after 1 s, and refetched when a slow stream opens", async () => {
+    const tab = await callApiWhileConnecting(3_000);
+    expect(apiRequestTimes).toEqual([1_000]);
+    expect(tab.eventNames).toEqual([RESYNC]);
+  });
+
+  test("does not wait for a stream that has failed", async () => {
+    serverState = "down";
+    await (await openTab()).callApi();
+    expect(apiRequestTimes).toEqual([0]);
+  });
+
+  test("does not wait when another tab has the stream", async () => {
+    await openTab();
+    await (await openTab()).callApi();
+    expect(apiRequestTimes).toEqual([0]);
   });
 });
 
@@ -209,7 +255,7 @@ describe("two tabs", () => {
   test("a successful API call of the follower ends the polling", async () => {
     const [, follower] = [await openTab(), await openTab()];
     await simulateOutage();
-    await follower.completeApiCall();
+    await follower.callApi();
     expect(follower.getStatus()).toBe("connected");
   });
 
