@@ -33,6 +33,8 @@
   --top-bar-height: calc(3.5rem + env(safe-area-inset-top));
   /* useViewportHeight overrides this where the on-screen keyboard does not resize the layout. */
   --viewport-height: 100dvh;
+  /* useFlashHeight overrides this on the element that shows the flash messages. */
+  --flash-height: 0px;
 }
 
 .dark {
@@ -103,7 +105,7 @@
   html {
     -webkit-tap-highlight-color: transparent;
     /* Keeps a focused element above a flash message. */
-    scroll-padding-bottom: 4rem;
+    scroll-padding-bottom: max(4rem, var(--flash-height) + 1rem);
   }
 
   /* Keeps a focused element out from under the top bar, unless it is part of the top bar. */
@@ -183,13 +185,13 @@
 /* Shared by the toaster and FallbackFlash. */
 @layer components {
   .flash {
-    @apply flex items-center justify-center bg-muted px-3.5 py-2.5 font-medium wrap-anywhere text-foreground ring-1 ring-foreground/20;
+    @apply flex items-center justify-center bg-muted px-3.5 py-2.5 font-medium wrap-anywhere text-foreground ring-1 ring-neutral-600;
 
-    [data-flash-edge="top"] & {
+    [data-flash-layout="floating"] & {
       @apply mx-auto mt-2 w-fit max-w-[min(26rem,100%-1.5rem)] rounded-3xl shadow-lg shadow-black/20;
     }
 
-    [data-flash-edge="bottom"] & {
+    [data-flash-layout="bottom-bar"] & {
       @apply pt-3 pb-safe-3;
 
       /* The margin beside the page's column has room for the message. */
@@ -198,6 +200,11 @@
       }
     }
   }
+}
+
+/* Lets the end of a scrolling element pass the flash bar, however tall that is. */
+@utility pb-flash-* {
+  padding-bottom: max(--spacing(--value(integer)), var(--flash-height) + 1rem);
 }
 
 @utility pb-safe-* {

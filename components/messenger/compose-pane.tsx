@@ -58,36 +58,35 @@ export function ComposePane(): ReactNode {
   return (
     <ImageDropZone isDisabled={form.isSending} onFile={form.selectImage}>
       <PaneHeader title="New Message" />
-      <FlashArea
-        edge="bottom"
-        className="relative min-h-0 flex-1 space-y-4 overflow-y-auto overscroll-contain p-4 pb-32"
-      >
-        <div className="flex flex-wrap gap-2">
-          <NewGroupButton variant="secondary" />
-          <NotesToSelfButton />
-        </div>
-        <RecipientPicker recipient={form.recipient} onChange={changeRecipient} />
-        <Field
-          label="Message"
-          error={isTooLong ? MESSAGE_TOO_LONG_TEXT : null}
-          counter={<CharacterCounter text={form.text} maxLength={MESSAGE_MAX_LENGTH} />}
-        >
-          <Textarea
-            ref={textareaRef}
-            placeholder="Type a message..."
-            dir="auto"
-            enterKeyHint="send"
-            readOnly={form.isSending}
-            value={form.text}
-            onChange={(event) => form.setText(event.target.value)}
-            onKeyDown={handleKeyDown}
+      <FlashArea layout="bottom-bar" className="flex min-h-0 flex-1 flex-col">
+        <div className="relative flex-1 space-y-4 overflow-y-auto overscroll-contain p-4">
+          <div className="flex flex-wrap gap-2">
+            <NewGroupButton variant="secondary" />
+            <NotesToSelfButton />
+          </div>
+          <RecipientPicker recipient={form.recipient} onChange={changeRecipient} />
+          <Field
+            label="Message"
+            error={isTooLong ? MESSAGE_TOO_LONG_TEXT : null}
+            counter={<CharacterCounter text={form.text} maxLength={MESSAGE_MAX_LENGTH} />}
+          >
+            <Textarea
+              ref={textareaRef}
+              placeholder="Type a message..."
+              dir="auto"
+              enterKeyHint="send"
+              readOnly={form.isSending}
+              value={form.text}
+              onChange={(event) => form.setText(event.target.value)}
+              onKeyDown={handleKeyDown}
+            />
+          </Field>
+          <ComposeAttachment
+            file={form.imageFile}
+            uploadFraction={form.isSending ? form.uploadFraction : null}
+            onChange={form.selectImage}
           />
-        </Field>
-        <ComposeAttachment
-          file={form.imageFile}
-          uploadFraction={form.isSending ? form.uploadFraction : null}
-          onChange={form.selectImage}
-        />
+        </div>
       </FlashArea>
       <div className="flex flex-col gap-3 border-t px-4 pt-3 pb-safe-3">
         {form.errorText && <Alert variant="error">{form.errorText}</Alert>}

@@ -110,7 +110,7 @@ export function ConversationListPane({
         />
       </div>
       <LoadErrorBanner resourceName="conversations" error={error} hasData={data !== undefined} />
-      <div className="relative min-h-0 flex-1 overflow-y-auto overscroll-contain p-2 max-md:pb-32">
+      <div className="relative min-h-0 flex-1 overflow-y-auto overscroll-contain p-2 max-md:mb-(--flash-height)">
         <ListContent searchText={searchText} openConversationId={openConversationId} />
       </div>
     </div>

@@ -53,7 +53,7 @@ export function MessageHistory(props: MessageHistoryProps): ReactNode {
   return (
     <>
       <LoadErrorBanner resourceName="messages" error={error} hasData={data !== undefined} />
-      <FlashArea edge="top" className="flex min-h-0 flex-1 flex-col">
+      <FlashArea layout="top-bar" className="flex min-h-0 flex-1 flex-col">
         <HistoryContent {...props} />
       </FlashArea>
     </>

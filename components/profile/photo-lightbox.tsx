@@ -65,7 +65,7 @@ export function PhotoLightbox({
             </Dialog.Close>
           </div>
           <FlashArea
-            edge="top"
+            layout="top-bar"
             className="relative flex min-h-0 flex-1 touch-pan-y touch-pinch-zoom select-none"
             onPointerDown={({ clientX }) => (swipeStartXRef.current = clientX)}
             onPointerUp={handlePointerUp}

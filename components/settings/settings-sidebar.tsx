@@ -42,7 +42,7 @@ export function SettingsSidebar(): ReactNode {
     >
       <nav
         aria-label="Settings"
-        className="sticky top-(--top-bar-height) flex h-[calc(100dvh-var(--top-bar-height))] flex-col gap-4 overflow-y-auto p-3"
+        className="sticky top-(--top-bar-height) flex h-[calc(100dvh-var(--top-bar-height))] flex-col gap-4 overflow-y-auto p-3 pb-flash-3"
       >
         <div className="grid grid-cols-[1fr_auto] items-center justify-items-center gap-0.5 group-data-[collapsed=true]:grid-cols-1">
           <SidebarLink page={settingsPages.overview} />

@@ -38,7 +38,7 @@ function showPendingFlashes(): void {
 export function FlashToaster(): ReactNode {
   const { resolvedTheme } = useTheme();
   const { subscribe, getValue } = flashPlacementStore;
-  const { edge, bounds } = useSyncExternalStore(subscribe, getValue);
+  const { layout, bounds } = useSyncExternalStore(subscribe, getValue);
   const canStack = !bounds || bounds.height >= MIN_STACK_HEIGHT_PIXELS;
   useEffect(() => {
     showPendingFlashes();
@@ -50,7 +50,7 @@ export function FlashToaster(): ReactNode {
       {/* Contains the library's fixed list, and cancels its offset, which is constant on phones. */}
       <div className="absolute -inset-[16px] contain-layout">
         <GooeyToaster
-          position={`${edge}-left`}
+          position={layout === "bottom-bar" ? "bottom-left" : "top-left"}
           offset={16}
           gap={1}
           expand

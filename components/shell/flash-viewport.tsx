@@ -1,7 +1,8 @@
 import { IconAlertCircle, IconCircleCheck, IconInfoCircle } from "@tabler/icons-react";
-import { type ReactNode, useSyncExternalStore } from "react";
+import { type ReactNode, useRef, useSyncExternalStore } from "react";
 import type { FlashKind } from "@/lib/client/flash";
 import { flashPlacementStore } from "@/lib/client/flash-area";
+import { useFlashHeight } from "./use-flash-height";
 
 export const FLASH_ICONS: Record<FlashKind, ReactNode> = {
   success: <IconCircleCheck aria-hidden className="size-4.5 shrink-0 text-primary-text" />,
@@ -9,17 +10,24 @@ export const FLASH_ICONS: Record<FlashKind, ReactNode> = {
   error: <IconAlertCircle aria-hidden className="size-4.5 shrink-0 text-destructive" />,
 };
 
-/** Covers the screen's FlashArea, or else the viewport. Presses pass through it. */
+/** Covers the screen's FlashArea, or else the viewport. Presses pass through all but a bar. */
 export function FlashViewport({ children }: { children: ReactNode }): ReactNode {
   const { subscribe, getValue } = flashPlacementStore;
-  const { edge, bounds } = useSyncExternalStore(subscribe, getValue);
+  const { layout, element, bounds } = useSyncExternalStore(subscribe, getValue);
+  const containerRef = useRef<HTMLDivElement>(null);
+  const height = useFlashHeight(containerRef, element);
   return (
     <div
-      data-flash-edge={edge}
+      ref={containerRef}
+      data-flash-layout={layout}
       style={bounds}
-      className="@container pointer-events-none fixed top-0 left-0 z-60 flex h-(--viewport-height) w-full flex-col **:pointer-events-none! data-[flash-edge=bottom]:justify-end data-[flash-edge=bottom]:overflow-clip"
+      className="@container pointer-events-none fixed top-0 left-0 z-60 flex h-(--viewport-height) w-full flex-col not-data-[flash-layout=floating]:overflow-clip data-[flash-layout=bottom-bar]:justify-end"
     >
-      {children}
+      {/* A pointer over a toast would pause its timer. */}
+      <div className="**:pointer-events-none!">{children}</div>
+      {layout !== "floating" && (
+        <div style={{ height }} className="pointer-events-auto absolute w-full @7xl:hidden" />
+      )}
     </div>
   );
 }

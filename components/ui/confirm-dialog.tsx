@@ -5,6 +5,7 @@ import type { ReactNode } from "react";
 import { Alert } from "./alert";
 import { Button } from "./button";
 import { DialogFooter, type DialogStateProps } from "./dialog";
+import { useModalFlashArea } from "./flash-area";
 import {
   BACKDROP_CLASS_NAME,
   DIALOG_DESCRIPTION_CLASS_NAME,
@@ -39,6 +40,7 @@ export function ConfirmDialog({
   error,
   children,
 }: ConfirmDialogProps): ReactNode {
+  useModalFlashArea(open);
   return (
     <AlertDialog.Root open={open} onOpenChange={(isOpen) => onOpenChange(isOpen)}>
       <AlertDialog.Portal>

@@ -4,6 +4,7 @@ import { Dialog as BaseDialog } from "@base-ui/react/dialog";
 import type { ReactNode } from "react";
 import { mergeClassNames } from "@/lib/client/class-names";
 import { CloseButton } from "./close-button";
+import { useModalFlashArea } from "./flash-area";
 import {
   BACKDROP_CLASS_NAME,
   DIALOG_DESCRIPTION_CLASS_NAME,
@@ -34,6 +35,7 @@ export function Dialog({
   children,
   ...popupProps
 }: DialogProps): ReactNode {
+  useModalFlashArea(open);
   return (
     <BaseDialog.Root open={open} onOpenChange={(isOpen) => onOpenChange(isOpen)}>
       <BaseDialog.Portal>

@@ -8,7 +8,7 @@ export function PageContainer({ className, ...props }: ComponentProps<"div">): R
   return (
     <div
       className={mergeClassNames(
-        "mx-auto flex w-full max-w-3xl min-w-0 flex-col gap-4 px-4 pt-4 pb-32 sm:gap-6 sm:px-6 sm:pt-8",
+        "mx-auto flex w-full max-w-3xl min-w-0 flex-col gap-4 px-4 pt-4 pb-flash-32 sm:gap-6 sm:px-6 sm:pt-8",
         className,
       )}
       {...props}

@@ -1,42 +1,48 @@
 import { createStore } from "./store";
 
 /**
- * At "top", a flash message floats over content that has no controls. At "bottom", it is a bar
- * along the edge of scrolling content, which appears to end above it.
+ * A bar spans one edge of its area, whose content ends at the bar. A floating message takes no
+ * space, so its area must be empty.
  */
-export type FlashEdge = "top" | "bottom";
+export type FlashLayout = "top-bar" | "bottom-bar" | "floating";
 
-interface FlashPlacement {
-  edge: FlashEdge;
+interface FlashArea {
+  layout: FlashLayout;
   /** Is undefined for the whole viewport. */
+  element?: HTMLElement;
+}
+
+interface FlashPlacement extends FlashArea {
   bounds?: Pick<DOMRect, "top" | "left" | "width" | "height">;
 }
 
-const VIEWPORT_PLACEMENT: FlashPlacement = { edge: "bottom" };
+export const VIEWPORT_FLASH_AREA: FlashArea = { layout: "bottom-bar" };
 
-export const flashPlacementStore = createStore(VIEWPORT_PLACEMENT);
+export const flashPlacementStore = createStore<FlashPlacement>(VIEWPORT_FLASH_AREA);
 
-const edgesByElement = new Map<HTMLElement, FlashEdge>();
+const registeredAreas: FlashArea[] = [];
 
 function measurePlacement(): FlashPlacement {
-  const area = [...edgesByElement].findLast(([element]) => element.offsetWidth > 0);
-  if (!area) return VIEWPORT_PLACEMENT;
-  const [element, edge] = area;
-  const { top, left, width, height } = element.getBoundingClientRect();
-  return { edge, bounds: { top, left, width, height } };
+  const area = registeredAreas.findLast(({ element }) => element?.offsetWidth !== 0);
+  if (!area?.element) return VIEWPORT_FLASH_AREA;
+  const { top, left, width, height } = area.element.getBoundingClientRect();
+  return { ...area, bounds: { top, left, width, height } };
 }
 
-/** The displayed element that was registered last applies. Returns the function that removes it. */
-export function registerFlashArea(element: HTMLElement, edge: FlashEdge): () => void {
-  const updatePlacement = (): void => flashPlacementStore.setValue(measurePlacement());
-  edgesByElement.set(element, edge);
+function updatePlacement(): void {
+  flashPlacementStore.setValue(measurePlacement());
+}
+
+/** The displayed area that was registered last applies. Returns the function that removes it. */
+export function registerFlashArea(area: FlashArea): () => void {
+  registeredAreas.push(area);
   const observer = new ResizeObserver(updatePlacement);
-  observer.observe(element);
+  if (area.element) observer.observe(area.element, { box: "border-box" });
   // A centered element moves without resizing when the window does.
   observer.observe(document.body);
   return () => {
     observer.disconnect();
-    edgesByElement.delete(element);
+    registeredAreas.splice(registeredAreas.lastIndexOf(area), 1);
     updatePlacement();
   };
 }

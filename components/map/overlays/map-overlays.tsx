@@ -74,7 +74,7 @@ export function MapOverlays(props: MapOverlaysProps): ReactNode {
             </div>
             <MapNotice isEmpty={isEmpty && !loadError} />
           </div>
-          <FlashArea edge="top" className="-m-2 flex-1 md:mx-10" />
+          <FlashArea layout="floating" className="-m-2 flex-1 md:mx-10" />
           <MapControls peopleCount={peopleCount} isUpdating={isUpdating} />
         </>
       )}

@@ -27,7 +27,7 @@ async function findViolations(page, runOnly) {
   const { violations } = await new AxeBuilder({ page, axeSource })
     .options({ runOnly, resultTypes: ["violations"] })
     // A flash message can vanish while axe examines it.
-    .exclude("[data-flash-edge]")
+    .exclude("[data-flash-layout]")
     .setLegacyMode()
     .analyze();
   return violations.flatMap(({ id, nodes }) =>
