@@ -6,7 +6,7 @@ import { useServerEvent } from "@/hooks/use-server-event";
 import { paths } from "@/lib/domain/paths";
 import { useConversation } from "@/lib/query/conversations";
 import { useCurrentUser } from "@/lib/query/current-user";
-import { useMessageHistory } from "@/lib/query/message-history";
+import { useMessageHistoryFetch } from "@/lib/query/message-history";
 import { ConversationView } from "./conversation-view";
 import { HistorySkeleton } from "./history-skeleton";
 import { LoadErrorBanner } from "./messenger-banners";
@@ -20,8 +20,7 @@ interface ConversationPaneProps {
 function ConversationLoader({ conversationId }: ConversationPaneProps): ReactNode {
   const { data: conversation, error, refetch } = useConversation(conversationId);
   const viewerId = useCurrentUser().data?.id;
-  // Starts the history's request in parallel with the conversation's.
-  useMessageHistory(conversationId);
+  useMessageHistoryFetch(conversationId);
 
   if (error?.status === 404) {
     return (

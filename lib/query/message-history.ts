@@ -29,7 +29,12 @@ export function getMessageHistoryOptions(
   };
 }
 
+/** Fetches the history when a chat opens. Mount it above every caller of useMessageHistory. */
+export function useMessageHistoryFetch(conversationId: number): void {
+  useInfiniteQuery({ ...getMessageHistoryOptions(conversationId), notifyOnChangeProps: [] });
+}
+
 /** `data` holds the loaded messages, oldest first. The next page is the next older one. */
 export function useMessageHistory(conversationId: number): UseInfiniteQueryResult<Message[]> {
-  return useInfiniteQuery(getMessageHistoryOptions(conversationId));
+  return useInfiniteQuery({ ...getMessageHistoryOptions(conversationId), refetchOnMount: false });
 }

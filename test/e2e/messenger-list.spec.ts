@@ -83,6 +83,22 @@ test("a muted chat is marked in the list and adds nothing to the top bar", async
   await expect(getNavigationLink(page, "Messenger")).not.toContainText("unread");
 });
 
+test("a chat fetches its history once, also when that arrives first", async ({ openPage }) => {
+  const { ann, ben, path, sendAs } = await createChat();
+  await sendAs(ben, "Hello");
+  const page = await openPage(ann, "about:blank");
+  // A stream that is slow to open would refetch the history.
+  await stallRequests(page, "/api/events");
+  const isHistoryRequest = (request) => request.url().includes("/messages?");
+  const historyRequest = page.waitForEvent("requestfinished", isHistoryRequest);
+  await page.route("/api/users/me", (route) => historyRequest.then(() => route.continue()));
+
+  await page.goto(path);
+
+  await expectMessageTexts(page, ["Hello"]);
+  expect((await page.requests()).filter(isHistoryRequest)).toHaveLength(1);
+});
+
 async function deleteConversation(page) {
   await page.getByRole("button", { name: "Delete conversation" }).click();
   await getConfirmButton(page, "Delete").click();
