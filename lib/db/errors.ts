@@ -12,6 +12,7 @@ interface DatabaseError extends Error {
 
 const UNIQUE_VIOLATION = "23505";
 const FOREIGN_KEY_VIOLATION = "23503";
+const SERIALIZATION_FAILURE = "40001";
 const UNDEFINED_TABLE = "42P01";
 
 /**
@@ -43,6 +44,10 @@ export function isUniqueViolation(error: unknown): boolean {
 
 export function isForeignKeyViolation(error: unknown): boolean {
   return getSqlState(error) === FOREIGN_KEY_VIOLATION;
+}
+
+export function isSerializationFailure(error: unknown): boolean {
+  return getSqlState(error) === SERIALIZATION_FAILURE;
 }
 
 export function isUndefinedTable(error: unknown): boolean {

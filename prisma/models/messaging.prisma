@@ -14,6 +14,7 @@ model Conversation {
   ownerId      Int?             @map("owner_id")
   firstUserId  Int?             @map("first_user_id")
   secondUserId Int?             @map("second_user_id")
+  revision     Int              @default(0)
 
   members  ConversationMember[]
   messages Message[]

@@ -1,4 +1,4 @@
-import type { QueryExecutor } from "@/lib/db/client";
+import type { Prisma, QueryExecutor } from "@/lib/db/client";
 
 /** A topic name that carries the type of its JSON payload. */
 export type Topic<Payload> = string & { readonly payloadType?: Payload };
@@ -11,6 +11,8 @@ export interface EventBus {
     topic: Topic<Payload>,
     payload: NoInfer<Payload>,
   ): Promise<void>;
+  /** Returns the statement that `publish` runs, for executeAtomically. */
+  buildPublishStatement<Payload>(topic: Topic<Payload>, payload: NoInfer<Payload>): Prisma.Sql;
   subscribe<Payload>(topic: Topic<Payload>, listener: (payload: Payload) => void): void;
   /** Calls `listener` after an interruption, during which payloads may have been lost. */
   onReconnect(listener: () => void): void;

@@ -1,4 +1,5 @@
 import { EventEmitter } from "node:events";
+import { Prisma } from "@/lib/db/client";
 import { getLogger } from "@/lib/server/logger";
 import type { EventBus } from "./event-bus";
 import { createFrameDecoder, encodeFrames } from "./notification-frames";
@@ -6,6 +7,12 @@ import { PersistentConnection } from "./persistent-connection";
 
 const CHANNEL = "thaw_events";
 const RECONNECT_EVENT = Symbol("reconnect");
+
+function buildPublishStatement(topic: string, payload: unknown): Prisma.Sql {
+  const frames = encodeFrames(JSON.stringify({ topic, payload }));
+  // For an array parameter, PostgreSQL would plan the statement on every execution.
+  return Prisma.sql`SELECT pg_notify(${CHANNEL}, frame) FROM string_to_table(${frames.join(" ")}, ' ') AS frame`;
+}
 
 export function createPostgresEventBus(connectionString: string): EventBus {
   const emitter = new EventEmitter();
@@ -35,10 +42,9 @@ export function createPostgresEventBus(connectionString: string): EventBus {
 
   return {
     async publish(executor, topic, payload) {
-      const frames = encodeFrames(JSON.stringify({ topic, payload }));
-      await executor.$executeRaw`
-        SELECT pg_notify(${CHANNEL}, frame) FROM unnest(${frames}::text[]) AS frame`;
+      await executor.$executeRaw(buildPublishStatement(topic, payload));
     },
+    buildPublishStatement,
     subscribe: (topic, listener) => void emitter.on(topic, listener),
     onReconnect: (listener) => void emitter.on(RECONNECT_EVENT, listener),
     isConnected: () => connection.isConnected,

@@ -1,4 +1,4 @@
-import type { QueryExecutor } from "@/lib/db/client";
+import type { Prisma, QueryExecutor } from "@/lib/db/client";
 import type { ServerEvent } from "@/lib/schemas/events";
 import { getServices } from "@/lib/server/services";
 import type { Topic } from "./event-bus";
@@ -27,6 +27,11 @@ export async function publishUserEvents(
 ): Promise<void> {
   if (deliveries.length === 0) return;
   await getServices().eventBus.publish(executor, DELIVERIES_TOPIC, deliveries);
+}
+
+/** The statement of publishUserEvents, for executeAtomically. */
+export function buildUserEventStatement(deliveries: EventDelivery[]): Prisma.Sql {
+  return getServices().eventBus.buildPublishStatement(DELIVERIES_TOPIC, deliveries);
 }
 
 export async function closeSessionStreams(

@@ -1,5 +1,5 @@
 import { uniq } from "es-toolkit";
-import { getDatabase, type QueryExecutor } from "@/lib/db/client";
+import type { QueryExecutor } from "@/lib/db/client";
 import { GROUP_MAX_MEMBER_COUNT, GROUP_MIN_MEMBER_COUNT } from "@/lib/domain/messaging";
 import { DAY_MS } from "@/lib/domain/time";
 import {
@@ -11,11 +11,11 @@ import { HttpError } from "@/lib/server/http/http-error";
 import { consumeRateLimit, type RateLimit } from "@/lib/server/http/rate-limit";
 import { getServices } from "@/lib/server/services";
 import { getConversation } from "./conversation-list";
+import { runRetriedTransaction } from "./conversation-writes";
 import { startDirectConversation } from "./direct-conversations";
 import { createGroup } from "./groups";
 import { createReadOnlyError } from "./membership";
 import { deliverMessage } from "./message-delivery";
-import { consumeMessageRateLimit } from "./message-rate-limit";
 import { findSentMessage } from "./message-sending";
 import { canAddParticipants, createNonFriendMemberError } from "./participants";
 
@@ -65,8 +65,7 @@ async function sendInitialMessage(
   if (tempId && (await findSentMessage(transaction, senderId, conversationId, tempId)))
     return false;
 
-  const senderSequence = await consumeMessageRateLimit(transaction, senderId);
-  await deliverMessage(transaction, { conversationId, senderId, content, tempId, senderSequence });
+  await deliverMessage(transaction, { conversationId, senderId, content, tempId });
   return true;
 }
 
@@ -78,7 +77,7 @@ export async function createConversation(
   const { participantId } = request;
   if (participantId === undefined) await consumeRateLimit(GROUP_CREATION_RATE_LIMIT, userId);
 
-  const { id, isMessageSent } = await getDatabase().$transaction(async (transaction) => {
+  const { id, isMessageSent } = await runRetriedTransaction(async (transaction) => {
     const id =
       participantId === undefined
         ? await createGroupChat(transaction, userId, request)

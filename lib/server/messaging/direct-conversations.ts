@@ -32,11 +32,11 @@ export async function startDirectConversation(
 ): Promise<number> {
   const { firstUserId, secondUserId } = orderPair(senderId, recipientId);
   const kind: ConversationKind = senderId === recipientId ? "SELF" : "DIRECT";
-  // The update changes nothing; it locks and returns an existing row.
+  // The update locks an existing row as lockConversations does.
   const [{ conversationId }] = await executor.$queryRaw<[ConversationReference]>`
     INSERT INTO conversations (kind, first_user_id, second_user_id)
     VALUES (${kind}::conversation_kind, ${firstUserId}, ${secondUserId})
-    ON CONFLICT (first_user_id, second_user_id) DO UPDATE SET kind = excluded.kind
+    ON CONFLICT (first_user_id, second_user_id) DO UPDATE SET revision = conversations.revision + 1
     RETURNING id AS "conversationId"`;
 
   const listedMembers = await executor.$queryRaw<Recipients>`
@@ -50,7 +50,12 @@ export async function startDirectConversation(
   ]);
 
   if (initialMessage) {
-    await deliverMessage(executor, { conversationId, senderId, content: initialMessage });
+    await deliverMessage(executor, {
+      conversationId,
+      senderId,
+      content: initialMessage,
+      isRateLimitExempt: true,
+    });
   }
   return conversationId;
 }

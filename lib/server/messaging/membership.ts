@@ -2,21 +2,16 @@ import { Prisma, type QueryExecutor } from "@/lib/db/client";
 import { READ_ONLY_TEXTS } from "@/lib/domain/messaging";
 import type { ConversationKind, ReadOnlyReason } from "@/lib/schemas/conversations";
 import { createNotFoundError, HttpError } from "@/lib/server/http/http-error";
-import { MEMBERSHIPS, READ_ONLY_REASON } from "./visibility";
+import { MEMBERSHIPS } from "./visibility";
 
 export interface MemberKey {
   conversationId: number;
   userId: number;
 }
 
-export interface Membership extends MemberKey {
+export interface Membership {
   kind: ConversationKind;
   ownerId: number | null;
-  /** The users of a DIRECT or SELF conversation; empty for a group. */
-  pairUserIds: number[];
-  lastMessageId: number | null;
-  lastReadMessageId: number;
-  readOnlyReason: ReadOnlyReason | null;
 }
 
 export function createConversationNotFoundError(): HttpError {
@@ -44,31 +39,24 @@ export async function lockConversations(
   conversationIds: number[],
 ): Promise<void> {
   await executor.$executeRaw`
-    SELECT FROM conversations WHERE id = ANY(${conversationIds}::int[])
-    ORDER BY id FOR NO KEY UPDATE`;
+    UPDATE conversations SET revision = revision + 1 WHERE id = ANY(ARRAY(
+      SELECT id FROM conversations WHERE id = ANY(${conversationIds}::int[])
+      ORDER BY id FOR NO KEY UPDATE))`;
 }
 
-/**
- * Takes the lock of lockConversations, or throws a 404 for a non-member. The member's row is locked
- * too, which makes PostgreSQL read it again after waiting.
- */
+/** Locks the conversation, and throws a 404 for a non-member. */
 export async function lockMembership(executor: QueryExecutor, key: MemberKey): Promise<Membership> {
-  const [row] = await executor.$queryRaw<Omit<Membership, keyof MemberKey>[]>`
-    SELECT kind::text, owner_id AS "ownerId",
-      array_remove(ARRAY[first_user_id, second_user_id], NULL) AS "pairUserIds",
-      last_message_id AS "lastMessageId", last_read_message_id AS "lastReadMessageId",
-      ${READ_ONLY_REASON} AS "readOnlyReason"
-    FROM ${MEMBERSHIPS}
-    WHERE ${buildMemberCondition(key)}
-    FOR NO KEY UPDATE OF conversations, members`;
-  if (!row) throw createConversationNotFoundError();
-  return { ...key, ...row };
+  await lockConversations(executor, [key.conversationId]);
+  const [membership] = await executor.$queryRaw<Membership[]>`
+    SELECT kind::text, owner_id AS "ownerId" FROM ${MEMBERSHIPS} WHERE ${buildMemberCondition(key)}`;
+  if (!membership) throw createConversationNotFoundError();
+  return membership;
 }
 
 export function createReadOnlyError(reason: ReadOnlyReason): HttpError {
   return new HttpError(403, reason, READ_ONLY_TEXTS[reason]);
 }
 
-export function assertWritable({ readOnlyReason }: Pick<Membership, "readOnlyReason">): void {
+export function assertWritable(readOnlyReason: ReadOnlyReason | null): void {
   if (readOnlyReason) throw createReadOnlyError(readOnlyReason);
 }

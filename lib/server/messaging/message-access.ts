@@ -1,5 +1,5 @@
 import { getDatabase, Prisma, type QueryExecutor } from "@/lib/db/client";
-import { createNotFoundError } from "@/lib/server/http/http-error";
+import { createNotFoundError, type HttpError } from "@/lib/server/http/http-error";
 import { MESSAGE_COLUMNS, MESSAGE_JOINS, type MessageRow } from "./message-rows";
 import { IS_MESSAGE_IN_HISTORY, IS_MESSAGE_VISIBLE, MEMBERSHIPS } from "./visibility";
 
@@ -9,6 +9,10 @@ interface MessageLookup {
   conversationId?: number;
   /** For reports, which the sender must not be able to prevent with a block. */
   includeBlockedSenders?: boolean;
+}
+
+export function createMessageNotFoundError(): HttpError {
+  return createNotFoundError("Message not found.");
 }
 
 export async function requireVisibleMessage(
@@ -22,7 +26,7 @@ export async function requireVisibleMessage(
     FROM ${MEMBERSHIPS} JOIN messages ON ${isVisible} ${MESSAGE_JOINS}
     WHERE members.user_id = ${viewerId} AND messages.id = ${messageId}
       ${conversationId ? Prisma.sql`AND conversations.id = ${conversationId}` : Prisma.empty}`;
-  if (!row) throw createNotFoundError("Message not found.");
+  if (!row) throw createMessageNotFoundError();
   return row;
 }
 

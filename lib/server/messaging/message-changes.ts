@@ -1,18 +1,14 @@
-import { getDatabase, type QueryExecutor } from "@/lib/db/client";
+import { Prisma, type QueryExecutor } from "@/lib/db/client";
 import { UNSENT_MESSAGE_TEXT } from "@/lib/domain/messaging";
+import type { ReadOnlyReason } from "@/lib/schemas/conversations";
 import type { Message } from "@/lib/schemas/messages";
-import { publishUserEvents } from "@/lib/server/events/user-events";
 import { HttpError } from "@/lib/server/http/http-error";
 import { deleteUnreferencedImages } from "@/lib/server/images/image-deletion";
 import { getUserIds } from "./conversation-events";
-import { RECOUNT_ASSIGNMENTS, updateMembers } from "./member-state";
-import {
-  assertWritable,
-  buildMemberCondition,
-  lockConversations,
-  lockMembership,
-} from "./membership";
-import { requireVisibleMessage } from "./message-access";
+import { runOptimistically, writeConversation } from "./conversation-writes";
+import { buildPreviewUpdate } from "./member-state";
+import { assertWritable, lockConversations } from "./membership";
+import { createMessageNotFoundError } from "./message-access";
 import {
   buildMessage,
   buildMessageCondition,
@@ -22,7 +18,18 @@ import {
   type MessageRow,
 } from "./message-rows";
 import { buildPreviewDelivery, PREVIEW_COLUMNS, PREVIEW_JOIN, type PreviewRow } from "./previews";
-import { buildUnreadCondition, IS_MESSAGE_VISIBLE } from "./visibility";
+import { buildUnreadCondition, IS_MESSAGE_VISIBLE, READ_ONLY_REASON } from "./visibility";
+
+/** A member who sees the message. */
+interface Viewer extends PreviewRow {
+  isMessageUnread: boolean;
+  readOnlyReason: ReadOnlyReason | null;
+}
+
+interface MessageState extends MessageRow {
+  revision: number;
+  viewers: Viewer[];
+}
 
 const UNSENT_FIELDS: Partial<MessageRow> = {
   content: UNSENT_MESSAGE_TEXT,
@@ -33,54 +40,67 @@ const UNSENT_FIELDS: Partial<MessageRow> = {
   isUnsent: true,
 };
 
-/** Applies `changes` to a message of a locked conversation, and tells the members who see it. */
-async function updateMessage(
+async function findMessageState(
   executor: QueryExecutor,
-  original: MessageRow,
-  changes: Partial<MessageRow>,
-): Promise<Message> {
-  const updatedAt = new Date(Math.max(Date.now(), original.updatedAt.getTime() + 1));
-  const row = { ...original, ...changes, updatedAt };
-  const condition = buildMessageCondition({
-    conversationId: row.conversationId,
-    messageId: row.id,
-  });
-
-  // All parts of this statement read the original message, so the preview's text is replaced below.
-  const viewers = await executor.$queryRaw<PreviewRow[]>`
-    WITH updated_message AS (
-      UPDATE messages
-      SET content = ${row.content}, image_id = ${row.imageId}, is_edited = ${row.isEdited},
-        is_unsent = ${row.isUnsent}, updated_at = ${updatedAt}
-      WHERE ${condition}
-    ), viewers AS (
-      UPDATE conversation_members AS members
-      SET unread_count = unread_count - (${row.isUnsent} AND ${buildUnreadCondition()})::int
-      FROM conversations, messages
-      WHERE conversations.id = members.conversation_id AND ${condition} AND ${IS_MESSAGE_VISIBLE}
-      RETURNING members.*
-    )
-    SELECT ${PREVIEW_COLUMNS} FROM viewers AS members ${PREVIEW_JOIN}`;
-  const previews = viewers.map((viewer) =>
-    viewer.lastMessageId === row.id ? { ...viewer, lastMessageContent: row.content } : viewer,
-  );
-
-  const message = buildMessage(row);
-  await publishUserEvents(executor, [
-    { userIds: getUserIds(viewers), event: { name: "messageUpdated", data: message } },
-    ...previews.map(buildPreviewDelivery),
-  ]);
-  return message;
+  key: MessageKey,
+): Promise<MessageState | undefined> {
+  const [state] = await executor.$queryRaw<MessageState[]>`
+    SELECT ${MESSAGE_COLUMNS}, revision, (
+      SELECT coalesce(json_agg(viewers), '[]') FROM (
+        SELECT ${PREVIEW_COLUMNS}, ${buildUnreadCondition()} AS "isMessageUnread",
+          ${READ_ONLY_REASON} AS "readOnlyReason"
+        FROM conversation_members AS members ${PREVIEW_JOIN}
+        WHERE ${IS_MESSAGE_VISIBLE}
+      ) AS viewers
+    ) AS viewers
+    FROM messages ${MESSAGE_JOINS} JOIN conversations ON conversations.id = messages.conversation_id
+    WHERE ${buildMessageCondition(key)}`;
+  return state;
 }
 
 async function requireOwnMessage(
   executor: QueryExecutor,
   userId: number,
   key: MessageKey,
-): Promise<MessageRow> {
-  const row = await requireVisibleMessage(executor, userId, key);
-  if (row.senderId === userId) return row;
+): Promise<{ state: MessageState; sender: Viewer }> {
+  const state = await findMessageState(executor, key);
+  const viewer = state?.viewers.find((candidate) => candidate.userId === userId);
+  if (!state || !viewer) throw createMessageNotFoundError();
+  if (state.senderId === userId) return { state, sender: viewer };
   throw new HttpError(403, "NOT_SENDER", "You can only change your own messages.");
+}
+
+/** Applies `changes` to a message, and tells the members who see it. */
+async function updateMessage(
+  executor: QueryExecutor,
+  state: MessageState,
+  changes: Partial<MessageRow>,
+): Promise<Message> {
+  const { conversationId, id: messageId } = state;
+  const updatedAt = new Date(Math.max(Date.now(), state.updatedAt.getTime() + 1));
+  const row = { ...state, ...changes, updatedAt };
+  const message = buildMessage(row);
+  const previews = state.viewers.map((viewer) => ({
+    ...viewer,
+    lastMessageContent:
+      viewer.lastMessageId === messageId ? row.content : viewer.lastMessageContent,
+    unreadCount: viewer.unreadCount - (row.isUnsent && viewer.isMessageUnread ? 1 : 0),
+  }));
+
+  const statements = [
+    Prisma.sql`
+      UPDATE messages
+      SET content = ${row.content}, image_id = ${row.imageId}, is_edited = ${row.isEdited},
+        is_unsent = ${row.isUnsent}, updated_at = ${updatedAt}
+      WHERE ${buildMessageCondition({ conversationId, messageId })}
+      RETURNING id`,
+    buildPreviewUpdate(conversationId, previews),
+  ];
+  await writeConversation(executor, state, statements, [
+    { userIds: getUserIds(previews), event: { name: "messageUpdated", data: message } },
+    ...previews.map(buildPreviewDelivery),
+  ]);
+  return message;
 }
 
 function getImageIds({ imageId }: MessageRow): number[] {
@@ -88,27 +108,25 @@ function getImageIds({ imageId }: MessageRow): number[] {
 }
 
 export function editMessage(userId: number, key: MessageKey, content: string): Promise<Message> {
-  const memberKey = { conversationId: key.conversationId, userId };
-  return getDatabase().$transaction(async (transaction) => {
-    assertWritable(await lockMembership(transaction, memberKey));
-    const row = await requireOwnMessage(transaction, userId, key);
-    if (row.isUnsent || row.imageId !== null) {
+  return runOptimistically(key.conversationId, async (executor) => {
+    const { state, sender } = await requireOwnMessage(executor, userId, key);
+    assertWritable(sender.readOnlyReason);
+    if (state.isUnsent || state.imageId !== null) {
       throw new HttpError(409, "NOT_EDITABLE", "Images and unsent messages cannot be edited.");
     }
-    if (content === row.content) {
+    if (content === state.content) {
       throw new HttpError(400, "TEXT_UNCHANGED", "The new text must differ from the old text.");
     }
-    return updateMessage(transaction, row, { content, isEdited: true });
+    return updateMessage(executor, state, { content, isEdited: true });
   });
 }
 
 export async function unsendMessage(userId: number, key: MessageKey): Promise<Message> {
-  const { message, imageIds } = await getDatabase().$transaction(async (transaction) => {
-    await lockMembership(transaction, { conversationId: key.conversationId, userId });
-    const row = await requireOwnMessage(transaction, userId, key);
+  const { message, imageIds } = await runOptimistically(key.conversationId, async (executor) => {
+    const { state } = await requireOwnMessage(executor, userId, key);
     return {
-      message: await updateMessage(transaction, row, UNSENT_FIELDS),
-      imageIds: getImageIds(row),
+      message: await updateMessage(executor, state, UNSENT_FIELDS),
+      imageIds: getImageIds(state),
     };
   });
   await deleteUnreferencedImages(imageIds);
@@ -121,29 +139,8 @@ export async function unsendMessage(userId: number, key: MessageKey): Promise<Me
  */
 export async function eraseMessage(executor: QueryExecutor, key: MessageKey): Promise<number[]> {
   await lockConversations(executor, [key.conversationId]);
-  const [row] = await executor.$queryRaw<MessageRow[]>`
-    SELECT ${MESSAGE_COLUMNS} FROM messages ${MESSAGE_JOINS} WHERE ${buildMessageCondition(key)}`;
-  if (!row) return [];
-  await updateMessage(executor, row, UNSENT_FIELDS);
-  return getImageIds(row);
-}
-
-export async function deleteMessageForSelf(userId: number, key: MessageKey): Promise<void> {
-  const memberKey = { conversationId: key.conversationId, userId };
-  await getDatabase().$transaction(async (transaction) => {
-    await lockMembership(transaction, memberKey);
-    await requireVisibleMessage(transaction, userId, key);
-    await transaction.$executeRaw`
-      INSERT INTO hidden_messages (conversation_id, message_id, user_id)
-      VALUES (${key.conversationId}, ${key.messageId}, ${userId})`;
-    const previews = await updateMembers(
-      transaction,
-      buildMemberCondition(memberKey),
-      RECOUNT_ASSIGNMENTS,
-    );
-    await publishUserEvents(transaction, [
-      { userIds: [userId], event: { name: "messageDeleted", data: key } },
-      ...previews.map(buildPreviewDelivery),
-    ]);
-  });
+  const state = await findMessageState(executor, key);
+  if (!state) return [];
+  await updateMessage(executor, state, UNSENT_FIELDS);
+  return getImageIds(state);
 }

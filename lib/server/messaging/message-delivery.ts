@@ -1,77 +1,144 @@
-import type { QueryExecutor } from "@/lib/db/client";
+import { Prisma, type QueryExecutor } from "@/lib/db/client";
+import type { ReadOnlyReason } from "@/lib/schemas/conversations";
 import type { Message } from "@/lib/schemas/messages";
-import { type EventDelivery, publishUserEvents } from "@/lib/server/events/user-events";
+import type { EventDelivery } from "@/lib/server/events/user-events";
+import { requireOwnImage } from "@/lib/server/images/images";
 import { buildConversationDelivery, getUserIds } from "./conversation-events";
-import { buildMessage, MESSAGE_COLUMNS, MESSAGE_JOINS, type MessageRow } from "./message-rows";
-import { buildPreviewDelivery } from "./previews";
-import { buildVisibleSenderCondition } from "./visibility";
+import { type ConversationRevision, writeConversation } from "./conversation-writes";
+import { buildPreviewUpdate } from "./member-state";
+import {
+  assertWritable,
+  buildMemberCondition,
+  createConversationNotFoundError,
+} from "./membership";
+import {
+  buildCounterUpdate,
+  type MessageCounter,
+  requireNextSequence,
+  selectMessageCounter,
+} from "./message-rate-limit";
+import { buildMessage } from "./message-rows";
+import { buildPreviewDelivery, type PreviewRow } from "./previews";
+import { buildVisibleSenderCondition, MEMBERSHIPS, READ_ONLY_REASON } from "./visibility";
 
 interface NewMessage {
   conversationId: number;
   senderId: number;
   content: string;
-  imageId?: number;
+  imageUrl?: string | null;
   tempId?: string | null;
-  senderSequence?: number;
+  isRateLimitExempt?: boolean;
 }
 
 interface Recipient {
   userId: number;
+  /** Includes the new message. */
   unreadCount: number;
   isMuted: boolean;
-  wasHidden: boolean;
+  isHidden: boolean;
 }
 
-function buildDeliveries(row: MessageRow, recipients: Recipient[]): EventDelivery[] {
-  const { conversationId, senderId, senderName } = row;
-  const message = buildMessage(row);
-  const preview = {
-    conversationId,
-    lastMessageId: row.id,
-    lastMessageSenderId: senderId,
-    lastMessageContent: row.content,
-    updatedAt: row.createdAt,
-  };
-  const returningRecipients = recipients.filter(({ wasHidden }) => wasHidden);
-  const notifications = recipients
-    .filter(({ userId, isMuted }) => userId !== senderId && !isMuted)
-    .map(({ userId, unreadCount }): EventDelivery => {
-      const data = { conversationId, unreadCount, message, senderName };
+interface SendState extends ConversationRevision, MessageCounter {
+  readOnlyReason: ReadOnlyReason | null;
+  messageId: number;
+  createdAt: Date;
+  senderName: string;
+  senderAvatarImageId: number | null;
+  /** The members who will see the message, the sender included. */
+  recipients: Recipient[];
+}
+
+/** Allocates the message's id, or throws a 404 when the sender is not a member. */
+async function readSendState(
+  executor: QueryExecutor,
+  { conversationId, senderId }: NewMessage,
+): Promise<SendState> {
+  const [state] = await executor.$queryRaw<SendState[]>`
+    SELECT conversations.id AS "conversationId", revision, ${READ_ONLY_REASON} AS "readOnlyReason",
+      nextval('messages_id_seq')::int AS "messageId", statement_timestamp() AS "createdAt",
+      senders.user_name AS "senderName", senders.avatar_image_id AS "senderAvatarImageId", counter.*,
+      (
+        SELECT json_agg(json_build_object(
+          'userId', user_id, 'unreadCount', unread_count + (user_id <> senders.id)::int,
+          'isMuted', is_muted, 'isHidden', is_hidden))
+        FROM conversation_members AS members
+        WHERE conversation_id = conversations.id AND ${buildVisibleSenderCondition(senderId)}
+      ) AS recipients
+    FROM ${MEMBERSHIPS} JOIN users AS senders ON senders.id = members.user_id,
+      (${selectMessageCounter(senderId)}) AS counter
+    WHERE ${buildMemberCondition({ conversationId, userId: senderId })}`;
+  if (!state) throw createConversationNotFoundError();
+  return state;
+}
+
+function buildPreviews(message: Message, recipients: Recipient[]): PreviewRow[] {
+  return recipients.map(({ userId, unreadCount }) => ({
+    conversationId: message.conversationId,
+    userId,
+    lastMessageId: message.id,
+    lastMessageSenderId: message.sender.id,
+    lastMessageContent: message.content,
+    updatedAt: message.createdAt,
+    unreadCount,
+  }));
+}
+
+function buildNotifications(message: Message, recipients: Recipient[]): EventDelivery[] {
+  const { conversationId, sender } = message;
+  return recipients
+    .filter(({ userId, isMuted }) => userId !== sender.id && !isMuted)
+    .map(({ userId, unreadCount }) => {
+      const data = { conversationId, unreadCount, message, senderName: sender.userName };
       return { userIds: [userId], event: { name: "new_message_notification", data } };
     });
-
-  return [
-    buildConversationDelivery("newConversation", conversationId, returningRecipients),
-    { userIds: getUserIds(recipients), event: { name: "newMessage", data: message } },
-    ...recipients.map((recipient) => buildPreviewDelivery({ ...preview, ...recipient })),
-    ...notifications,
-  ];
 }
 
-/** Stores a message in a locked conversation, and updates and notifies the members who see it. */
+/** Stores a message if its sender may send it, and updates and notifies the members who see it. */
 export async function deliverMessage(
   executor: QueryExecutor,
-  { conversationId, senderId, content, imageId, tempId, senderSequence }: NewMessage,
+  newMessage: NewMessage,
 ): Promise<Message> {
-  const [row] = await executor.$queryRaw<[MessageRow & { recipients: Recipient[] }]>`
-    WITH inserted_message AS (
-      INSERT INTO messages (conversation_id, sender_id, content, image_id, temp_id, sender_sequence)
-      VALUES (${conversationId}, ${senderId}, ${content}, ${imageId}, ${tempId}, ${senderSequence})
-      RETURNING *
-    ), recipients AS (
-      UPDATE conversation_members AS members
-      SET last_message_id = (SELECT id FROM inserted_message), is_hidden = false,
-        unread_count = members.unread_count + (members.user_id <> ${senderId})::int
-      FROM conversations, conversation_members AS previous
-      WHERE conversations.id = ${conversationId} AND members.conversation_id = conversations.id
-        AND previous.conversation_id = members.conversation_id AND previous.user_id = members.user_id
-        AND ${buildVisibleSenderCondition(senderId)}
-      RETURNING members.user_id AS "userId", members.unread_count AS "unreadCount",
-        members.is_muted AS "isMuted", previous.is_hidden AS "wasHidden"
-    )
-    SELECT ${MESSAGE_COLUMNS}, (SELECT json_agg(recipients) FROM recipients) AS recipients
-    FROM inserted_message AS messages ${MESSAGE_JOINS}`;
+  const { conversationId, senderId, content, imageUrl, tempId = null } = newMessage;
+  const state = await readSendState(executor, newMessage);
+  assertWritable(state.readOnlyReason);
+  const image = imageUrl ? await requireOwnImage(executor, senderId, imageUrl, "MESSAGE") : null;
+  const sequence = newMessage.isRateLimitExempt ? null : requireNextSequence(state);
 
-  await publishUserEvents(executor, buildDeliveries(row, row.recipients));
-  return buildMessage(row);
+  const { messageId, createdAt, recipients } = state;
+  const message = buildMessage({
+    id: messageId,
+    conversationId,
+    senderId,
+    senderName: state.senderName,
+    senderAvatarImageId: state.senderAvatarImageId,
+    content,
+    imageId: image?.id ?? null,
+    imageWidth: image?.width ?? null,
+    imageHeight: image?.height ?? null,
+    createdAt,
+    updatedAt: createdAt,
+    isEdited: false,
+    isUnsent: false,
+    tempId,
+  });
+  const previews = buildPreviews(message, recipients);
+  const returningRecipients = recipients.filter(({ isHidden }) => isHidden);
+
+  const statements = [
+    ...(sequence === null ? [] : [buildCounterUpdate(senderId, sequence)]),
+    Prisma.sql`
+      INSERT INTO messages (id, conversation_id, sender_id, sender_sequence, temp_id,
+        content, image_id, created_at, updated_at)
+      VALUES (${messageId}, ${conversationId}, ${senderId}, ${sequence}, ${tempId},
+        ${content}, ${image?.id}, ${createdAt}, ${createdAt})
+      RETURNING id`,
+    buildPreviewUpdate(conversationId, previews),
+  ];
+  await writeConversation(executor, state, statements, [
+    buildConversationDelivery("newConversation", conversationId, returningRecipients),
+    { userIds: getUserIds(recipients), event: { name: "newMessage", data: message } },
+    ...previews.map(buildPreviewDelivery),
+    ...buildNotifications(message, recipients),
+  ]);
+  return message;
 }

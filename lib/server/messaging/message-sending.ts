@@ -2,11 +2,9 @@ import { getDatabase, type QueryExecutor } from "@/lib/db/client";
 import { isUniqueViolation } from "@/lib/db/errors";
 import type { Message, SendMessageRequest } from "@/lib/schemas/messages";
 import { isHttpError } from "@/lib/server/http/http-error";
-import { requireOwnImage } from "@/lib/server/images/images";
 import { getServices } from "@/lib/server/services";
-import { assertWritable, lockMembership } from "./membership";
+import { runOptimistically } from "./conversation-writes";
 import { deliverMessage } from "./message-delivery";
-import { consumeMessageRateLimit } from "./message-rate-limit";
 import { buildMessage, MESSAGE_COLUMNS, MESSAGE_JOINS, type MessageRow } from "./message-rows";
 
 async function sendNewMessage(
@@ -14,21 +12,10 @@ async function sendNewMessage(
   conversationId: number,
   { content, imageUrl, tempId }: SendMessageRequest,
 ): Promise<Message> {
-  const message = await getDatabase().$transaction(async (transaction) => {
-    assertWritable(await lockMembership(transaction, { conversationId, userId: senderId }));
-    const image = imageUrl
-      ? await requireOwnImage(transaction, senderId, imageUrl, "MESSAGE")
-      : undefined;
-    const senderSequence = await consumeMessageRateLimit(transaction, senderId);
-    return deliverMessage(transaction, {
-      conversationId,
-      senderId,
-      content: content ?? "",
-      imageId: image?.id,
-      tempId,
-      senderSequence,
-    });
-  });
+  const newMessage = { conversationId, senderId, content: content ?? "", imageUrl, tempId };
+  const message = await runOptimistically(conversationId, (executor) =>
+    deliverMessage(executor, newMessage),
+  );
   getServices().analytics.trackEvent("message_sent");
   return message;
 }
@@ -48,7 +35,7 @@ export async function findSentMessage(
 /**
  * Sends a message, or returns the stored one when `request.tempId` was sent before. Such a retry
  * violates the unique index on temp_id, or is refused earlier because the rate limit was reached or
- * the chat became read-only. Either way its transaction rolls back and leaves no trace.
+ * the chat became read-only. Either way it stores nothing.
  */
 export async function sendMessage(
   senderId: number,

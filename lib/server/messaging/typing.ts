@@ -35,7 +35,7 @@ export async function reportTyping(userId: number, conversationId: number): Prom
     FROM ${MEMBERSHIPS} JOIN users ON users.id = members.user_id
     WHERE ${buildMemberCondition({ conversationId, userId })}`;
   if (!row) throw createConversationNotFoundError();
-  assertWritable(row);
+  assertWritable(row.readOnlyReason);
 
   const data = { conversationId, userId, userName: row.userName };
   await publishUserEvents(getDatabase(), [

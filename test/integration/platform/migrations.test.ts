@@ -2,6 +2,7 @@ import { readFile } from "node:fs/promises";
 import { expect, test } from "vitest";
 import { runWithConnection } from "@/lib/db/direct-connection";
 import { getConfig } from "@/lib/env";
+import { createDirectChat } from "@/test/integration/messaging/support";
 import { createFriends } from "@/test/support/users";
 
 test("friendships from before friend_request_acceptances count for their senders", async () => {
@@ -18,4 +19,19 @@ test("friendships from before friend_request_acceptances count for their senders
   });
 
   expect(rows).toEqual([{ sender_id: sender.id, recipient_id: recipient.id }]);
+});
+
+test("a chat from before conversation_revisions keeps its history and accepts messages", async () => {
+  const { alice, bob, chat } = await createDirectChat();
+  await chat.sendMessage(alice, "Before");
+  const migration = await readFile("prisma/migrations/0014_conversation_revisions.sql", "utf8");
+
+  await runWithConnection(getConfig().DATABASE_URL, (client) =>
+    client.query(
+      `ALTER TABLE conversations DROP revision; DROP FUNCTION assert_unchanged; ${migration}`,
+    ),
+  );
+  await chat.sendMessage(alice, "After");
+
+  expect(await chat.getContents(bob)).toEqual(["Before", "After"]);
 });

@@ -1,6 +1,6 @@
 import { messageParamsSchema } from "@/lib/schemas/messages";
 import { createRouteHandler } from "@/lib/server/http/route-handler";
-import { deleteMessageForSelf } from "@/lib/server/messaging/message-changes";
+import { deleteMessageForSelf } from "@/lib/server/messaging/message-deletion";
 
 export const DELETE = createRouteHandler({
   summary: "Delete a message for oneself",

@@ -1,0 +1,58 @@
+import { retry } from "es-toolkit";
+import { executeAtomically } from "@/lib/db/atomic-statements";
+import { getDatabase, Prisma, type QueryExecutor } from "@/lib/db/client";
+import { isSerializationFailure } from "@/lib/db/errors";
+import { buildUserEventStatement, type EventDelivery } from "@/lib/server/events/user-events";
+import { lockConversations } from "./membership";
+
+export interface ConversationRevision {
+  conversationId: number;
+  revision: number;
+}
+
+type Operation<Result> = (executor: QueryExecutor) => Promise<Result>;
+
+/**
+ * Locks the conversation, runs `statements` and publishes `deliveries`, all in one round trip.
+ * Fails with a serialization failure when the conversation is no longer at `revision`.
+ */
+export async function writeConversation(
+  executor: QueryExecutor,
+  { conversationId, revision }: ConversationRevision,
+  statements: Prisma.Sql[],
+  deliveries: EventDelivery[],
+): Promise<void> {
+  await executeAtomically(executor, [
+    Prisma.sql`
+      UPDATE conversations SET revision = revision + 1 WHERE id = ${conversationId}
+      RETURNING assert_unchanged(revision = ${revision + 1})`,
+    ...statements,
+    buildUserEventStatement(deliveries),
+  ]);
+}
+
+/** Runs `operation` in a transaction, and again after each serialization failure. */
+export function runRetriedTransaction<Result>(operation: Operation<Result>): Promise<Result> {
+  return retry(() => getDatabase().$transaction(operation), {
+    shouldRetry: isSerializationFailure,
+  });
+}
+
+/**
+ * Runs `operation`, which reads the conversation and then calls writeConversation once. The first
+ * attempt needs no transaction. After a conflict it takes the lock first, so that it cannot starve.
+ */
+export async function runOptimistically<Result>(
+  conversationId: number,
+  operation: Operation<Result>,
+): Promise<Result> {
+  try {
+    return await operation(getDatabase());
+  } catch (error) {
+    if (!isSerializationFailure(error)) throw error;
+  }
+  return runRetriedTransaction(async (transaction) => {
+    await lockConversations(transaction, [conversationId]);
+    return operation(transaction);
+  });
+}
