@@ -26,7 +26,7 @@ interface SessionRow extends Session {
 export const SESSION_LIFETIME_MS = 30 * DAY_MS;
 /** Use is recorded at most once per interval, so most requests write nothing. */
 const USE_RECORDING_INTERVAL_MS = 10 * MINUTE_MS;
-const BATCH_INTERVAL_MS = 50;
+const BATCH_INTERVAL_MS = 100;
 
 /** The subquery hides the array's length, for which PostgreSQL would plan each execution anew. */
 const SESSION_QUERY = `

@@ -1,4 +1,4 @@
-import { getDatabase, type QueryExecutor } from "@/lib/db/client";
+import { getDatabase, type Prisma, type QueryExecutor } from "@/lib/db/client";
 import { getProcessSingleton } from "@/lib/process-singleton";
 import type { LatLng, MapView } from "@/lib/schemas/locations";
 import { createBatcher } from "@/lib/server/batcher";
@@ -45,6 +45,11 @@ export async function publishMarkerChanges(
 ): Promise<void> {
   if (changes.length === 0) return;
   await getServices().eventBus.publish(executor, MARKER_CHANGES_TOPIC, changes);
+}
+
+/** The statement of publishMarkerChanges, for executeAtomically. */
+export function buildMarkerChangeStatement(changes: MarkerChange[]): Prisma.Sql {
+  return getServices().eventBus.buildPublishStatement(MARKER_CHANGES_TOPIC, changes);
 }
 
 /** Publishes `item` with the next batch of this process. A map's refetch repairs a lost batch. */

@@ -1,12 +1,14 @@
-import { getDatabase } from "@/lib/db/client";
+import { executeAtomically } from "@/lib/db/atomic-statements";
+import { getDatabase, Prisma } from "@/lib/db/client";
 import { HIDDEN_INDEFINITELY } from "@/lib/domain/locations";
 import type { LocationSettingsUpdate } from "@/lib/schemas/location-sharing";
 import type { CurrentUser } from "@/lib/schemas/users";
+import { buildUserEventStatement } from "@/lib/server/events/user-events";
 import { HttpError } from "@/lib/server/http/http-error";
 import { getCurrentUser } from "@/lib/server/users/current-user";
-import { publishCurrentUserUpdates } from "@/lib/server/users/current-user-events";
-import { publishMarkerChanges } from "./location-notifications";
+import { buildCurrentUserDelivery } from "@/lib/server/users/current-user-events";
 import { eraseLocation } from "./location-erasure";
+import { buildMarkerChangeStatement } from "./location-notifications";
 
 function parseHiddenUntil(timestamp: string): Date {
   const time = Date.parse(timestamp);
@@ -21,16 +23,30 @@ export async function updateLocationSettings(
   userId: number,
   update: LocationSettingsUpdate,
 ): Promise<CurrentUser> {
+  const { locationSharingMode, isGloballyVisible, isListedWhenInactive } = update;
   const hiddenUntil = update.hiddenUntil && parseHiddenUntil(update.hiddenUntil);
+  const statements = [
+    Prisma.sql`
+      UPDATE users
+      SET location_sharing_mode = coalesce(${locationSharingMode}::sharing_mode, location_sharing_mode),
+        is_globally_visible = coalesce(${isGloballyVisible}, is_globally_visible),
+        is_listed_when_inactive = coalesce(${isListedWhenInactive}, is_listed_when_inactive),
+        hidden_until = ${hiddenUntil === undefined ? Prisma.sql`hidden_until` : hiddenUntil}
+      WHERE id = ${userId}
+      RETURNING id`,
+    buildUserEventStatement([buildCurrentUserDelivery([userId])]),
+  ];
+  if (locationSharingMode || isGloballyVisible !== undefined) {
+    statements.push(buildMarkerChangeStatement([{ userId }]));
+  }
 
-  await getDatabase().$transaction(async (transaction) => {
-    await transaction.user.updateMany({ where: { id: userId }, data: { ...update, hiddenUntil } });
-    if (update.locationSharingMode === "PRIVATE" || hiddenUntil) {
+  if (locationSharingMode === "PRIVATE" || hiddenUntil) {
+    await getDatabase().$transaction(async (transaction) => {
+      await executeAtomically(transaction, statements);
       await eraseLocation(transaction, userId);
-    } else if (update.locationSharingMode || update.isGloballyVisible !== undefined) {
-      await publishMarkerChanges(transaction, [{ userId }]);
-    }
-    await publishCurrentUserUpdates(transaction, [userId]);
-  });
+    });
+  } else {
+    await executeAtomically(getDatabase(), statements);
+  }
   return getCurrentUser(userId);
 }
