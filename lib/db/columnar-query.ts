@@ -1,23 +1,27 @@
 import { getDatabase, Prisma } from "./client";
 
+/** The column names of `Row`, in a form for which the compiler checks that none is missing. */
+export type ColumnSet<Row> = Record<keyof Row, true>;
+
 /**
- * Returns the rows of `query` in order, with JSON values in the columns `columnNames`. pg and Prisma
- * decode a result value by value, so hundreds of rows are cheaper as one JSON array per column.
+ * Returns the rows of `query` in order, with JSON values. pg and Prisma decode a result value by
+ * value, so hundreds of rows are cheaper as one JSON array per column.
  */
 export async function queryColumnar<Row>(
   query: Prisma.Sql,
-  columnNames: readonly (keyof Row & string)[],
+  columnSet: ColumnSet<Row>,
 ): Promise<Row[]> {
-  const aggregates = Prisma.raw(
-    columnNames.map((name) => `json_agg("${name}") AS "${name}"`).join(),
-  );
-  const [{ rowCount, ...columns }] = await getDatabase().$queryRaw<
-    [{ rowCount: number } & Record<string, unknown[]>]
-  >`SELECT count(*)::int AS "rowCount", ${aggregates} FROM (${query}) AS rows`;
+  const names = Object.keys(columnSet);
+  const aggregates = Prisma.raw(names.map((name) => `'${name}', json_agg("${name}")`).join());
+  // Prisma retains a result until the next full garbage collection, where text is cheaper than objects.
+  const [{ rowCount, json }] = await getDatabase().$queryRaw<[{ rowCount: number; json: string }]>`
+    SELECT count(*)::int AS "rowCount", json_build_object(${aggregates})::text AS json
+    FROM (${query}) AS rows`;
 
+  const columns = JSON.parse(json) as Record<string, unknown[]>;
   return Array.from({ length: rowCount }, (_, index) => {
     const row: Record<string, unknown> = {};
-    for (const name of columnNames) row[name] = columns[name]?.[index];
+    for (const name of names) row[name] = columns[name]?.[index];
     return row as Row;
   });
 }

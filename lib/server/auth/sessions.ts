@@ -15,6 +15,7 @@ export interface Session {
   id: number;
   userId: number;
   isModerator: boolean;
+  isGloballyVisible: boolean;
 }
 
 interface SessionRow extends Session {
@@ -31,7 +32,8 @@ const BATCH_INTERVAL_MS = 100;
 /** The subquery hides the array's length, for which PostgreSQL would plan each execution anew. */
 const SESSION_QUERY = `
   SELECT token_hash AS "tokenHash", sessions.id, user_id AS "userId",
-    is_moderator AS "isModerator", last_used_at AS "lastUsedAt"
+    is_moderator AS "isModerator", is_globally_visible AS "isGloballyVisible",
+    last_used_at AS "lastUsedAt"
   FROM sessions JOIN users ON users.id = user_id
   WHERE token_hash = ANY((SELECT $1::text[])::text[]) AND expires_at > now() AND suspended_at IS NULL`;
 
@@ -82,8 +84,8 @@ export async function findSession(
   const row = await (isBackground ? querySessionInBatch : querySession)(hashToken(token));
   if (!row) return null;
 
-  const { id, userId, isModerator, lastUsedAt } = row;
-  const session = { id, userId, isModerator };
+  const { id, userId, isModerator, isGloballyVisible, lastUsedAt } = row;
+  const session = { id, userId, isModerator, isGloballyVisible };
   if (!lastUsedAt || Date.now() - lastUsedAt.getTime() > USE_RECORDING_INTERVAL_MS) {
     await recordSessionUse(session);
   }

@@ -1,4 +1,3 @@
-import { getDatabase } from "@/lib/db/client";
 import { getDistanceMeters } from "@/lib/domain/distance";
 import { NEARBY_RADIUS_METERS, NEARBY_RESULT_LIMIT } from "@/lib/domain/locations";
 import { MINUTE_MS } from "@/lib/domain/time";
@@ -53,15 +52,11 @@ async function searchNearby(
 }
 
 async function searchWorld(
-  viewerId: number,
+  { userId: viewerId, isGloballyVisible }: Session,
   viewport: WorldSearch["bounds"],
   interest: string | null,
 ): Promise<SearchResult> {
-  const viewer = await getDatabase().user.findUnique({
-    where: { id: viewerId },
-    select: { isGloballyVisible: true },
-  });
-  if (!viewer?.isGloballyVisible) {
+  if (!isGloballyVisible) {
     const message = "Turn on global visibility to see people worldwide.";
     throw new HttpError(403, "GLOBAL_VISIBILITY_REQUIRED", message);
   }
@@ -80,7 +75,7 @@ export async function searchMap(session: Session, search: MapSearch): Promise<Ne
   const view = search.isGlobalSearch ? "world" : "nearby";
   const interest = parseInterestFilter(search.interest);
   const { rows, mockMarkers, area } = search.isGlobalSearch
-    ? await searchWorld(session.userId, search.bounds, interest)
+    ? await searchWorld(session, search.bounds, interest)
     : await searchNearby(session.userId, [search.latitude, search.longitude], interest);
 
   enqueueNotification(COMPLETED_SEARCHES_TOPIC, {

@@ -1,4 +1,5 @@
 import { Prisma } from "@/lib/db/client";
+import { formatTimestamp } from "@/lib/db/timestamps";
 import { INACTIVITY_TIMEOUT_MS, RECENT_ACTIVITY_WINDOW_MS } from "@/lib/domain/locations";
 
 /** SQL conditions that relate a viewer to the subject `locations.user_id`. */
@@ -53,11 +54,6 @@ export function createViewer(viewerId: number | Prisma.Sql): Viewer {
 /** `viewer` for subjects who are known not to be friends, which saves PostgreSQL those checks. */
 export function excludeFriendships(viewer: Viewer): Viewer {
   return { ...viewer, isFriend: FALSE, hasPreciseGrant: FALSE };
-}
-
-/** Formatting in SQL saves the app a Date and its toISOString call for each row. */
-function formatTimestamp(column: string): Prisma.Sql {
-  return Prisma.raw(`to_char(${column}, 'YYYY-MM-DD"T"HH24:MI:SS.MS"Z"')`);
 }
 
 function buildScopeCondition({ isFriend }: Viewer, scope: VisibilityScope): Prisma.Sql {

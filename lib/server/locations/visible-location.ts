@@ -1,25 +1,25 @@
 import { Prisma } from "@/lib/db/client";
-import { queryColumnar } from "@/lib/db/columnar-query";
+import { type ColumnSet, queryColumnar } from "@/lib/db/columnar-query";
 import type { VisibleLocationRow } from "./location-records";
 import { selectVisibleLocations, type Viewer, type VisibilityScope } from "./visibility-rule";
 
-const COLUMN_NAMES = [
-  "id",
-  "userName",
-  "avatarImageId",
-  "interests",
-  "status",
-  "sharingMode",
-  "isGloballyVisible",
-  "lastActiveAt",
-  "isManualLocation",
-  "h3CellId",
-  "exactLocation",
-  "relationship",
-] as const;
+const COLUMN_SET: ColumnSet<VisibleLocationRow> = {
+  id: true,
+  userName: true,
+  avatarImageId: true,
+  interests: true,
+  status: true,
+  sharingMode: true,
+  isGloballyVisible: true,
+  lastActiveAt: true,
+  isManualLocation: true,
+  h3CellId: true,
+  exactLocation: true,
+  relationship: true,
+};
 
 export function queryVisibleLocations(query: Prisma.Sql): Promise<VisibleLocationRow[]> {
-  return queryColumnar<VisibleLocationRow>(query, COLUMN_NAMES);
+  return queryColumnar<VisibleLocationRow>(query, COLUMN_SET);
 }
 
 export async function findVisibleLocation(

@@ -1,5 +1,5 @@
 import { getDatabase, Prisma } from "@/lib/db/client";
-import { queryColumnar } from "@/lib/db/columnar-query";
+import { type ColumnSet, queryColumnar } from "@/lib/db/columnar-query";
 import { getImageUrl } from "@/lib/domain/image-url";
 import { DELETED_USER_NAME } from "@/lib/domain/user-name";
 import type { CountResponse, SharingMode } from "@/lib/schemas/common";
@@ -23,22 +23,22 @@ type ConversationRow = PreviewRow &
     "kind" | "name" | "ownerId" | "isMuted" | "lastReadMessageId" | "readOnlyReason"
   > & { participants: ParticipantRow[] };
 
-const COLUMN_NAMES = [
-  "conversationId",
-  "userId",
-  "lastMessageId",
-  "lastMessageSenderId",
-  "lastMessageContent",
-  "updatedAt",
-  "unreadCount",
-  "kind",
-  "name",
-  "ownerId",
-  "isMuted",
-  "lastReadMessageId",
-  "readOnlyReason",
-  "participants",
-] as const;
+const COLUMN_SET: ColumnSet<ConversationRow> = {
+  conversationId: true,
+  userId: true,
+  lastMessageId: true,
+  lastMessageSenderId: true,
+  lastMessageContent: true,
+  updatedAt: true,
+  unreadCount: true,
+  kind: true,
+  name: true,
+  ownerId: true,
+  isMuted: true,
+  lastReadMessageId: true,
+  readOnlyReason: true,
+  participants: true,
+};
 
 /** Every read-only chat withholds the other person's state, so that a block is not detectable. */
 function isStateWithheld(row: ConversationRow, participant: ParticipantRow): boolean {
@@ -102,7 +102,7 @@ async function queryConversations(condition: Prisma.Sql): Promise<Conversation[]
     FROM ${MEMBERSHIPS} ${PREVIEW_JOIN}
     WHERE ${condition}
     ORDER BY "updatedAt" DESC, conversations.id DESC`;
-  return (await queryColumnar<ConversationRow>(query, COLUMN_NAMES)).map(buildConversation);
+  return (await queryColumnar<ConversationRow>(query, COLUMN_SET)).map(buildConversation);
 }
 
 export function listConversations(userId: number): Promise<Conversation[]> {

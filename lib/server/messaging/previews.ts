@@ -1,4 +1,5 @@
 import { Prisma } from "@/lib/db/client";
+import { formatTimestamp } from "@/lib/db/timestamps";
 import { getMessagePreview } from "@/lib/domain/messaging";
 import type { ConversationPreview } from "@/lib/schemas/conversations";
 import type { EventDelivery } from "@/lib/server/events/user-events";
@@ -8,7 +9,7 @@ export interface PreviewRow extends MemberKey {
   lastMessageId: number | null;
   lastMessageSenderId: number | null;
   lastMessageContent: string | null;
-  updatedAt: Date | string;
+  updatedAt: string;
   unreadCount: number;
 }
 
@@ -17,7 +18,7 @@ export const PREVIEW_COLUMNS = Prisma.sql`
   members.conversation_id AS "conversationId", members.user_id AS "userId",
   last_message.id AS "lastMessageId", last_message.sender_id AS "lastMessageSenderId",
   last_message.content AS "lastMessageContent",
-  coalesce(last_message.created_at, members.joined_at) AS "updatedAt",
+  ${formatTimestamp("coalesce(last_message.created_at, members.joined_at)")} AS "updatedAt",
   members.unread_count AS "unreadCount"`;
 
 export const PREVIEW_JOIN = Prisma.sql`
@@ -31,7 +32,7 @@ export function buildPreview(row: PreviewRow): ConversationPreview {
     lastMessageId: row.lastMessageId,
     lastMessageSenderId: row.lastMessageSenderId,
     lastMessagePreview: content === null ? null : getMessagePreview({ content }),
-    updatedAt: new Date(row.updatedAt).toISOString(),
+    updatedAt: row.updatedAt,
     unreadCount: row.unreadCount,
   };
 }
