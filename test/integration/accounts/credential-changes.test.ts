@@ -2,6 +2,11 @@ import { range } from "es-toolkit";
 import { describe, expect, test } from "vitest";
 import { getDatabase } from "@/lib/db/client";
 import { HOUR_MS } from "@/lib/domain/time";
+import {
+  allocatePosition,
+  createUserAt,
+  findStoredLocation,
+} from "@/test/integration/locations/location-helpers";
 import { callApi } from "@/test/integration/support/api";
 import { overrideConfig, refuseSmtpConnections } from "@/test/integration/support/environment";
 import {
@@ -51,6 +56,14 @@ describe("password reset", () => {
     await resetPassword(await requestResetToken(user.email));
 
     expect((await getOwnProfile(user.token)).status).toBe(401);
+  });
+
+  test("erases the stored position", async () => {
+    const user = await createUserAt(allocatePosition());
+
+    await resetPassword(await requestResetToken(user.email));
+
+    expect(await findStoredLocation(user)).toBeNull();
   });
 
   test("a token works once, also concurrently", async () => {
