@@ -195,7 +195,7 @@
       @apply pt-3 pb-safe-3;
 
       /* The margin beside the page's column has room for the message. */
-      @variant @7xl {
+      @variant @7xl/page {
         @apply mb-4 ml-4 w-fit max-w-[calc(50%-25rem)] rounded-3xl shadow-lg shadow-black/20;
       }
     }

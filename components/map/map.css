@@ -1,3 +1,15 @@
+@layer components {
+  /* Ends above the scale bar, or above the flash message that covers it. */
+  .map-overlay {
+    position: absolute;
+    inset: 0;
+    padding: 0.75rem;
+    padding-bottom: max(1.75rem, env(safe-area-inset-bottom), var(--flash-height) + 0.25rem);
+    pointer-events: none;
+    transition: padding-bottom 150ms;
+  }
+}
+
 .map-marker {
   border-radius: 50%;
   outline-offset: 3px;

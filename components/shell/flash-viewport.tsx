@@ -21,12 +21,12 @@ export function FlashViewport({ children }: { children: ReactNode }): ReactNode 
       ref={containerRef}
       data-flash-layout={layout}
       style={bounds}
-      className="@container pointer-events-none fixed top-0 left-0 z-60 flex h-(--viewport-height) w-full flex-col not-data-[flash-layout=floating]:overflow-clip data-[flash-layout=bottom-bar]:justify-end"
+      className={`${element ? "@container" : "@container/page"} pointer-events-none fixed top-0 left-0 z-60 flex h-(--viewport-height) w-full flex-col not-data-[flash-layout=floating]:overflow-clip data-[flash-layout=bottom-bar]:justify-end`}
     >
       {/* A pointer over a toast would pause its timer. */}
       <div className="**:pointer-events-none!">{children}</div>
       {layout !== "floating" && (
-        <div style={{ height }} className="pointer-events-auto absolute w-full @7xl:hidden" />
+        <div style={{ height }} className="pointer-events-auto absolute w-full @7xl/page:hidden" />
       )}
     </div>
   );

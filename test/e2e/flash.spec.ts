@@ -57,7 +57,7 @@ for (const { name, getPath, lastButtonName } of [
     await expectUncoveredByFlashes(
       page,
       chat.ann,
-      "a, button, input, textarea, h1, h2, [role=log]",
+      "a:not(.leaflet-control-attribution *), button, input, textarea, h1, h2, [role=log]",
     );
   });
 }

@@ -118,6 +118,14 @@ test("others see that a position from the city search was set by hand", async ({
   );
 });
 
+test("the position picker keeps the keyboard's focus", async ({ openPage }) => {
+  const page = await openPage(await createUser(), "/");
+
+  await getButton(page, "Set Position by Hand").press("Enter");
+
+  await expect(page.getByRole("group", { name: "Map controls" })).toBeFocused();
+});
+
 test("a tapped position is reported once it is confirmed", async ({ openPage }) => {
   const page = await openPage(await createUser(), "/");
   const reports = await recordReports(page);

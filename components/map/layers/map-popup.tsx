@@ -105,7 +105,7 @@ export function MapPopup({ label, location, area, children }: MapPopupProps): Re
 
   if (!isDocked) return <AnchoredPopup location={location}>{dialog}</AnchoredPopup>;
   return (
-    <div className="peer/popup pointer-events-none absolute inset-0 z-10 mb-14 flex items-end p-3 pb-safe-7 max-[22.5rem]:px-2 portrait:justify-center short:mb-0">
+    <div className="map-overlay peer/popup z-10 mb-14 flex items-end max-[22.5rem]:px-2 portrait:justify-center short:mb-0">
       <div
         ref={dockedCardRef}
         data-docked

@@ -4,7 +4,7 @@ import { PreciseSharingIndicator } from "@/components/location-sharing/precise-s
 import { useMapScreen } from "@/components/map/map-screen-state";
 import { Button } from "@/components/ui/button";
 import { DismissibleError } from "@/components/ui/dismissible-error";
-import { FlashArea } from "@/components/ui/flash-area";
+import { FocusGroup } from "@/components/ui/focus-group";
 import { createLazyComponent } from "@/components/ui/lazy-component";
 import type { ApiError } from "@/lib/client/api-response";
 import { EMPTY_MAP_FILTER, isFilterActive } from "@/lib/domain/map";
@@ -56,7 +56,10 @@ export function MapOverlays(props: MapOverlaysProps): ReactNode {
   const { filter, isPanelOpen, isPickingPosition } = useMapScreen();
 
   return (
-    <div className="pointer-events-none absolute inset-0 flex flex-col justify-between gap-2 p-3 pb-safe-7 peer-[*]/popup:**:data-under-popup:invisible short:peer-[*]/popup:invisible">
+    <FocusGroup
+      label="Map controls"
+      className="map-overlay flex flex-col justify-between gap-2 peer-[*]/popup:**:data-under-popup:invisible short:peer-[*]/popup:invisible"
+    >
       {isPickingPosition ? (
         <PositionPicker />
       ) : (
@@ -74,10 +77,9 @@ export function MapOverlays(props: MapOverlaysProps): ReactNode {
             </div>
             <MapNotice isEmpty={isEmpty && !loadError} />
           </div>
-          <FlashArea layout="floating" className="-m-2 flex-1 md:mx-10" />
           <MapControls peopleCount={peopleCount} isUpdating={isUpdating} />
         </>
       )}
-    </div>
+    </FocusGroup>
   );
 }
