@@ -8,7 +8,7 @@ import { PageContainer, PageHeader } from "@/components/ui/page-layout";
 import { SearchInput } from "@/components/ui/search-input";
 import { useNavigateBack } from "@/hooks/use-navigate-back";
 import { paths } from "@/lib/domain/paths";
-import { getUserNameKey } from "@/lib/domain/user-name";
+import { filterBySearchText } from "@/lib/domain/text-search";
 import { useCurrentUser } from "@/lib/query/current-user";
 import { useFriends } from "@/lib/query/friends";
 import { useInitialUser } from "@/lib/query/initial-user";
@@ -22,8 +22,8 @@ const MIN_FILTERABLE_COUNT = 10;
 
 function FilterableFriendList({ friends }: { friends: FriendListEntry[] }): ReactNode {
   const [filterText, setFilterText] = useState("");
-  const filterKey = useDeferredValue(getUserNameKey(filterText));
-  const matches = friends.filter(({ name }) => getUserNameKey(name).includes(filterKey));
+  const searchText = useDeferredValue(filterText);
+  const matches = filterBySearchText(friends, searchText, ({ name }) => [name]);
   return (
     <>
       {(friends.length >= MIN_FILTERABLE_COUNT || filterText !== "") && (
@@ -36,7 +36,7 @@ function FilterableFriendList({ friends }: { friends: FriendListEntry[] }): Reac
         />
       )}
       {matches.length > 0 ? (
-        <UserList key={filterKey} label="Friends" users={matches} />
+        <UserList label="Friends" users={matches} searchText={searchText} />
       ) : (
         <p role="status" className="py-8 text-center text-muted-foreground">
           No users found.
@@ -55,7 +55,7 @@ export function FriendsScreen({ owner }: { owner: UserReference }): ReactNode {
 
   const isOwn = currentUser !== undefined && currentUser.id === user?.id;
   const ownerLabel = isOwn ? "My" : user && `${user.name}'s`;
-  const countLabel = friendsQuery.isSuccess && `(${friendsQuery.data.length})`;
+  const countLabel = friendsQuery.data && `(${friendsQuery.data.length})`;
 
   return (
     <PageContainer>

@@ -38,7 +38,7 @@ function SearchResults({ text }: { text: string }): ReactNode {
       >
         {(users) => (
           <>
-            <UserList label="Search results" users={users} />
+            <UserList label="Search results" users={users} searchText={text} />
             {users.length === MAX_SEARCH_RESULT_COUNT && (
               <p className="p-2 text-center text-muted-foreground">
                 Type more of the name to narrow the results.

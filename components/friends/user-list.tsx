@@ -1,18 +1,16 @@
 "use client";
 
-import { type ReactNode, startTransition, useState } from "react";
-import { AutoLoadButton } from "@/components/ui/auto-load-button";
+import type { ReactNode } from "react";
 import { Badge, MockBadge } from "@/components/ui/badge";
 import { Button, ButtonLink } from "@/components/ui/button";
 import { FocusGroup } from "@/components/ui/focus-group";
+import { IncrementalList } from "@/components/ui/incremental-list";
 import { PersonRow } from "@/components/ui/person-row";
 import { paths } from "@/lib/domain/paths";
 import { isMockUserId } from "@/lib/domain/user-id";
 import { useCurrentUser } from "@/lib/query/current-user";
 import type { FriendListEntry, RelationshipStatus } from "@/lib/schemas/friends";
 import { AddFriendButton, MessageButton } from "./relationship-buttons";
-
-const PAGE_ROW_COUNT = 50;
 
 const ROW_BUTTON_PROPS = {
   size: "sm",
@@ -66,31 +64,24 @@ function UserRow({ user, isSelf }: { user: FriendListEntry; isSelf: boolean }): 
   );
 }
 
-/** Renders rows as the user scrolls, so a list of thousands opens as fast as a short one. */
-export function UserList({ label, users }: { label: string; users: FriendListEntry[] }): ReactNode {
-  const { data: currentUser } = useCurrentUser();
-  const [rowCount, setRowCount] = useState(PAGE_ROW_COUNT);
+interface UserListProps {
+  label: string;
+  users: FriendListEntry[];
+  searchText: string;
+}
 
+export function UserList({ users, ...listProps }: UserListProps): ReactNode {
+  const viewerId = useCurrentUser().data?.id;
   return (
-    <>
-      <ul aria-label={label}>
-        {users.slice(0, rowCount).map((user) => (
-          <li
-            key={user.id}
-            className="[contain-intrinsic-height:auto_3.5rem] [content-visibility:auto]"
-          >
-            <UserRow user={user} isSelf={user.id === currentUser?.id} />
-          </li>
-        ))}
-      </ul>
-      {rowCount < users.length && (
-        <AutoLoadButton
-          loadedCount={rowCount}
-          onLoad={() => startTransition(() => setRowCount(rowCount + PAGE_ROW_COUNT))}
-        >
-          Show More
-        </AutoLoadButton>
+    <IncrementalList
+      {...listProps}
+      items={users}
+      className="*:[contain-intrinsic-height:auto_3.5rem]"
+      renderRow={(user) => (
+        <li key={user.id}>
+          <UserRow user={user} isSelf={user.id === viewerId} />
+        </li>
       )}
-    </>
+    />
   );
 }

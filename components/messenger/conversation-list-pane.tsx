@@ -1,8 +1,9 @@
 import { IconEdit, IconMessageCircle } from "@tabler/icons-react";
-import { type ReactNode, useState } from "react";
+import { type ReactNode, useDeferredValue, useState } from "react";
 import { getButtonClassName } from "@/components/ui/button";
 import { EmptyState } from "@/components/ui/empty-state";
 import { ErrorState } from "@/components/ui/error-state";
+import { FocusGroup } from "@/components/ui/focus-group";
 import { PersonListSkeleton } from "@/components/ui/person-row";
 import { SearchInput } from "@/components/ui/search-input";
 import { mergeClassNames } from "@/lib/client/class-names";
@@ -67,6 +68,7 @@ function ListContent({ searchText, openConversationId }: ListContentProps): Reac
   return (
     <ConversationList
       conversations={matchingConversations}
+      searchText={searchText}
       viewerId={viewerId}
       openConversationId={openConversationId}
     />
@@ -85,6 +87,7 @@ export function ConversationListPane({
   const { data, error } = useConversations();
   useUnreadMessageCountSync(data);
   const [searchText, setSearchText] = useState("");
+  const deferredSearchText = useDeferredValue(searchText);
   return (
     <div
       className={mergeClassNames("flex w-full shrink-0 flex-col md:w-85 md:border-r", className)}
@@ -110,9 +113,12 @@ export function ConversationListPane({
         />
       </div>
       <LoadErrorBanner resourceName="conversations" error={error} hasData={data !== undefined} />
-      <div className="relative min-h-0 flex-1 overflow-y-auto overscroll-contain p-2 max-md:mb-(--flash-height)">
-        <ListContent searchText={searchText} openConversationId={openConversationId} />
-      </div>
+      <FocusGroup
+        label="Conversations"
+        className="relative min-h-0 flex-1 overflow-y-auto overscroll-contain p-2 max-md:mb-(--flash-height)"
+      >
+        <ListContent searchText={deferredSearchText} openConversationId={openConversationId} />
+      </FocusGroup>
     </div>
   );
 }

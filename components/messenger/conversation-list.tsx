@@ -1,6 +1,6 @@
 import { type ReactNode, useState } from "react";
-import { AutoLoadButton } from "@/components/ui/auto-load-button";
 import { ConfirmDialog } from "@/components/ui/confirm-dialog";
+import { IncrementalList } from "@/components/ui/incremental-list";
 import { useCurrentTime } from "@/hooks/use-current-time";
 import { getConversationTitle } from "@/lib/domain/messaging";
 import { paths } from "@/lib/domain/paths";
@@ -10,17 +10,16 @@ import type { Conversation } from "@/lib/schemas/conversations";
 import { ConversationRow } from "./conversation-row";
 import { replaceMessengerPath } from "./messenger-link";
 
-/** Rows render in batches, because moving one chat to the top lays out every row above it. */
-const ROW_BATCH_SIZE = 40;
-
 interface ConversationListProps {
   conversations: Conversation[];
+  searchText: string;
   viewerId: number;
   openConversationId: number | null;
 }
 
 export function ConversationList({
   conversations,
+  searchText,
   viewerId,
   openConversationId,
 }: ConversationListProps): ReactNode {
@@ -28,7 +27,6 @@ export function ConversationList({
   const failedMessages = usePendingMessages().filter(({ failure }) => failure !== null);
   const { mutate: deleteConversation } = useDeleteConversation();
   const [deletionTarget, setDeletionTarget] = useState<Conversation | null>(null);
-  const [rowCount, setRowCount] = useState(ROW_BATCH_SIZE);
 
   function confirmDeletion(conversation: Conversation): void {
     setDeletionTarget(null);
@@ -38,8 +36,12 @@ export function ConversationList({
 
   return (
     <>
-      <ul aria-label="Chats">
-        {conversations.slice(0, rowCount).map((conversation) => (
+      <IncrementalList
+        label="Chats"
+        items={conversations}
+        searchText={searchText}
+        className="*:[contain-intrinsic-height:auto_4.25rem]"
+        renderRow={(conversation) => (
           <ConversationRow
             key={conversation.id}
             conversation={conversation}
@@ -51,16 +53,8 @@ export function ConversationList({
             )}
             onDelete={setDeletionTarget}
           />
-        ))}
-      </ul>
-      {conversations.length > rowCount && (
-        <AutoLoadButton
-          loadedCount={rowCount}
-          onLoad={() => setRowCount(rowCount + ROW_BATCH_SIZE)}
-        >
-          Show More
-        </AutoLoadButton>
-      )}
+        )}
+      />
       {deletionTarget && (
         <ConfirmDialog
           open

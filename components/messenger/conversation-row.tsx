@@ -1,5 +1,5 @@
 import { IconBellOff, IconTrash } from "@tabler/icons-react";
-import type { ReactNode } from "react";
+import { memo, type ReactNode } from "react";
 import { CountBadge } from "@/components/ui/badge";
 import { IconButton } from "@/components/ui/icon-button";
 import { useAccountStorage } from "@/hooks/use-account-storage";
@@ -53,7 +53,8 @@ interface ConversationRowProps extends PreviewProps {
   onDelete: (conversation: Conversation) => void;
 }
 
-export function ConversationRow({
+/** The React Compiler does not memoize the elements of a list one by one. */
+export const ConversationRow = memo(function ConversationRow({
   currentTime,
   onDelete,
   ...previewProps
@@ -108,11 +109,11 @@ export function ConversationRow({
       <IconButton
         size="icon-sm"
         label={`Delete conversation with ${title}`}
-        className="rounded-full text-muted-foreground hover:text-destructive md:mx-1 not-group-focus-within:not-group-hover:pointer-fine:opacity-60"
+        className="rounded-full text-muted-foreground -outline-offset-3 hover:text-destructive md:mx-1 not-group-focus-within:not-group-hover:pointer-fine:opacity-60"
         onClick={() => onDelete(conversation)}
       >
         <IconTrash aria-hidden className="size-4" />
       </IconButton>
     </li>
   );
-}
+});

@@ -4,8 +4,8 @@ import { ErrorState } from "@/components/ui/error-state";
 import { PersonListSkeleton } from "@/components/ui/person-row";
 import { SearchInput } from "@/components/ui/search-input";
 import { UserAvatar } from "@/components/ui/user-avatar";
-import { matchesSearch } from "@/lib/domain/conversation-list";
 import { GROUP_MAX_MEMBER_COUNT } from "@/lib/domain/messaging";
+import { filterBySearchText } from "@/lib/domain/text-search";
 import { useFriends } from "@/lib/query/friends";
 
 const MAX_ROW_COUNT = 100;
@@ -41,7 +41,7 @@ export function FriendPicker({
     );
   }
 
-  const matchingFriends = candidates.filter(({ name }) => matchesSearch(name, searchText));
+  const matchingFriends = filterBySearchText(candidates, searchText, ({ name }) => [name]);
   const isFull = memberIds.length + selectedIds.length >= GROUP_MAX_MEMBER_COUNT;
   return (
     <div className="flex min-h-40 flex-col gap-1.5">

@@ -13,6 +13,8 @@ import { queryKeys } from "./keys";
 export const conversationListOptions: UseQueryOptions<Conversation[]> = {
   queryKey: queryKeys.conversations.list,
   queryFn: ({ signal }) => requestApi<Conversation[]>("GET", "/api/conversations", { signal }),
+  // Structural sharing compares by index, so moving a chat to the top would copy all above it.
+  structuralSharing: false,
 };
 
 /** The conversation on the screen never counts as unread, even before the server is told. */
