@@ -1,8 +1,8 @@
 import type { ReactNode } from "react";
 import { Card } from "@/components/ui/card";
 import { ErrorState } from "@/components/ui/error-state";
+import { FormSkeleton } from "@/components/ui/form-skeleton";
 import { PageContainer, PageHeader } from "@/components/ui/page-layout";
-import { Skeleton } from "@/components/ui/skeleton";
 import { paths } from "@/lib/domain/paths";
 import { useCurrentUser } from "@/lib/query/current-user";
 import type { CurrentUser } from "@/lib/schemas/users";
@@ -11,18 +11,6 @@ interface CredentialPageProps {
   title: string;
   description: string;
   renderForm: (user: CurrentUser) => ReactNode;
-}
-
-function FormSkeleton(): ReactNode {
-  return (
-    <div role="status" aria-label="Loading" className="flex flex-col gap-3">
-      <Skeleton className="h-4 w-32" />
-      <Skeleton className="h-11" />
-      <Skeleton className="h-4 w-24" />
-      <Skeleton className="h-11" />
-      <Skeleton className="mt-1 h-12" />
-    </div>
-  );
 }
 
 /** A settings page whose form depends on the current user. */
@@ -34,7 +22,9 @@ export function CredentialPage({ title, description, renderForm }: CredentialPag
       {error && !user ? (
         <ErrorState message={error.message} onRetry={refetch} isRetrying={isFetching} />
       ) : (
-        <Card className="max-w-lg">{user ? renderForm(user) : <FormSkeleton />}</Card>
+        <Card className="md:max-w-lg">
+          {user ? renderForm(user) : <FormSkeleton fieldCount={2} />}
+        </Card>
       )}
     </PageContainer>
   );

@@ -5,10 +5,10 @@ import { type ReactNode, useId } from "react";
 import { Badge } from "@/components/ui/badge";
 import { Button } from "@/components/ui/button";
 import { Card } from "@/components/ui/card";
-import { ErrorState } from "@/components/ui/error-state";
+import { FocusGroup } from "@/components/ui/focus-group";
 import { IconTile } from "@/components/ui/icon-tile";
 import { PageContainer, PageHeader } from "@/components/ui/page-layout";
-import { PersonListSkeleton } from "@/components/ui/person-row";
+import { QueryFallback } from "@/components/ui/query-fallback";
 import { useCurrentTime } from "@/hooks/use-current-time";
 import { logOut } from "@/lib/client/session";
 import { formatDate, formatRelativeTime } from "@/lib/domain/date-format";
@@ -53,7 +53,7 @@ function DeviceRow({ session }: { session: DeviceSession }): ReactNode {
 }
 
 export function DevicesScreen(): ReactNode {
-  const { data: sessions, error, refetch, isFetching } = useDeviceSessions();
+  const sessionsQuery = useDeviceSessions();
   return (
     <PageContainer>
       <PageHeader
@@ -61,20 +61,18 @@ export function DevicesScreen(): ReactNode {
         description="If you do not recognize a device, log it out and change your password."
         backHref={paths.settings}
       />
-      {error && !sessions ? (
-        <ErrorState message={error.message} onRetry={refetch} isRetrying={isFetching} />
-      ) : (
-        <Card className="px-2 py-1">
-          {sessions ? (
+      {sessionsQuery.data ? (
+        <FocusGroup label="Devices">
+          <Card className="px-2 py-1">
             <ul aria-label="Signed-in devices" className="divide-y">
-              {sessions.map((session) => (
+              {sessionsQuery.data.map((session) => (
                 <DeviceRow key={session.id} session={session} />
               ))}
             </ul>
-          ) : (
-            <PersonListSkeleton label="Loading devices..." rowCount={2} />
-          )}
-        </Card>
+          </Card>
+        </FocusGroup>
+      ) : (
+        <QueryFallback query={sessionsQuery} loadingLabel="Loading devices..." />
       )}
     </PageContainer>
   );

@@ -3,6 +3,7 @@
 import { IconShieldCheck } from "@tabler/icons-react";
 import type { ReactNode } from "react";
 import { EmptyState } from "@/components/ui/empty-state";
+import { FocusGroup } from "@/components/ui/focus-group";
 import { PageContainer, PageHeader } from "@/components/ui/page-layout";
 import { PersonRow } from "@/components/ui/person-row";
 import { paths } from "@/lib/domain/paths";
@@ -37,25 +38,27 @@ export function BlockedUsersScreen(): ReactNode {
         description="People you block cannot see you or contact you."
         backHref={paths.settings}
       />
-      <PersonListQuery
-        query={blockedUsersQuery}
-        loadingLabel="Loading blocked users..."
-        emptyState={
-          <EmptyState
-            icon={<IconShieldCheck />}
-            title="You haven't blocked anyone"
-            description="You can block a person from their profile, their request or your chat."
-          />
-        }
-      >
-        {(entries) => (
-          <ul aria-label="Blocked users">
-            {entries.map((entry) => (
-              <BlockedUserRow key={entry.blockedUserId} entry={entry} />
-            ))}
-          </ul>
-        )}
-      </PersonListQuery>
+      <FocusGroup label="Blocked users" className="flex flex-col gap-[inherit]">
+        <PersonListQuery
+          query={blockedUsersQuery}
+          loadingLabel="Loading blocked users..."
+          emptyState={
+            <EmptyState
+              icon={<IconShieldCheck />}
+              title="You haven't blocked anyone"
+              description="You can block a person from their profile, their request or your chat."
+            />
+          }
+        >
+          {(entries) => (
+            <ul aria-label="Blocked users">
+              {entries.map((entry) => (
+                <BlockedUserRow key={entry.blockedUserId} entry={entry} />
+              ))}
+            </ul>
+          )}
+        </PersonListQuery>
+      </FocusGroup>
     </PageContainer>
   );
 }

@@ -80,7 +80,7 @@ export function FriendRequestsScreen(): ReactNode {
             </ul>
           )}
         </PersonListQuery>
-        {incomingQuery.isSuccess && (
+        {incomingQuery.data && (
           <PersonListQuery
             query={outgoingQuery}
             loadingLabel="Loading sent requests..."

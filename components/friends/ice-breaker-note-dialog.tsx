@@ -33,7 +33,6 @@ function NoteForm({ recipientId, onClose }: NoteFormProps): ReactNode {
         label="Note"
         error={error?.issues[0]?.message}
         maxLength={ICE_BREAKER_NOTE_MAX_LENGTH}
-
         placeholder="Say hello, or mention something you have in common."
         value={note}
         onValueChange={setNote}

@@ -1,8 +1,8 @@
 import type { UseQueryResult } from "@tanstack/react-query";
 import type { ReactNode } from "react";
+import { Alert } from "@/components/ui/alert";
 import { Card } from "@/components/ui/card";
-import { ErrorState } from "@/components/ui/error-state";
-import { PersonListSkeleton } from "@/components/ui/person-row";
+import { QueryFallback } from "@/components/ui/query-fallback";
 
 interface PersonListQueryProps<Item> {
   query: UseQueryResult<Item[]>;
@@ -14,21 +14,21 @@ interface PersonListQueryProps<Item> {
 
 /** Renders the error, loading or empty state of `query`, or else `children` in a card. */
 export function PersonListQuery<Item>({
-  query: { data, error, refetch, isFetching },
+  query,
   loadingLabel,
   errorPrefix = "",
   emptyState,
   children,
 }: PersonListQueryProps<Item>): ReactNode {
-  if (error) {
-    return (
-      <ErrorState message={errorPrefix + error.message} onRetry={refetch} isRetrying={isFetching} />
-    );
+  const { data, error } = query;
+  // A 404 means that the viewer may no longer see the loaded list, as after a block.
+  if (!data || error?.status === 404) {
+    return <QueryFallback query={query} loadingLabel={loadingLabel} errorPrefix={errorPrefix} />;
   }
-  if (data?.length === 0) return emptyState;
   return (
-    <Card className="gap-2 p-2">
-      {data ? children(data) : <PersonListSkeleton label={loadingLabel} />}
-    </Card>
+    <>
+      {error && <Alert variant="error">{errorPrefix + error.message}</Alert>}
+      {data.length === 0 ? emptyState : <Card className="gap-2 p-2">{children(data)}</Card>}
+    </>
   );
 }

@@ -59,14 +59,14 @@ export function GroupDetailsDialog({
   const { kind, participants, ownerId } = conversation;
   const [removedMemberId, setRemovedMemberId] = useState<number | null>(null);
   const isEditable = kind === "GROUP";
-  // The default, the name input, would open a phone's keyboard over the member list.
-  const initialFocusRef = useRef<HTMLHeadingElement>(null);
+  // The default initial focus, the name input, would open a phone's keyboard over the members.
+  const membersHeadingRef = useRef<HTMLHeadingElement>(null);
   return (
     <Dialog
       title="Group Details"
       open={open}
       onOpenChange={onOpenChange}
-      initialFocus={initialFocusRef}
+      initialFocus={membersHeadingRef}
     >
       {isEditable ? (
         <RenameForm conversation={conversation} />
@@ -74,7 +74,7 @@ export function GroupDetailsDialog({
         <Alert>This chat belongs to a meetup. Its members are the people who are going.</Alert>
       )}
       <div className="flex items-center justify-between">
-        <h3 ref={initialFocusRef} tabIndex={-1} className="font-medium outline-none">
+        <h3 ref={membersHeadingRef} tabIndex={-1} className="font-medium outline-none">
           Members ({participants.length})
         </h3>
         {isEditable && <AddMembersButton {...props} />}
@@ -109,6 +109,7 @@ export function GroupDetailsDialog({
         <RemoveMemberDialog
           {...props}
           memberId={removedMemberId}
+          fallbackFocusRef={membersHeadingRef}
           onClose={() => setRemovedMemberId(null)}
         />
       )}

@@ -12,6 +12,7 @@ import {
 import { useOutboxActions } from "@/lib/query/message-outbox";
 import { CopyTextItem, RemoveMessageItem } from "./message-actions";
 import { BUBBLE_IMAGE_CLASS_NAME } from "./message-image";
+import { focusMessageLog } from "./message-log-focus";
 import { MessageRow } from "./message-row";
 import { MessageText } from "./message-text";
 import { PendingImage } from "./pending-image";
@@ -39,7 +40,10 @@ function FailureNotice({ message, text }: { message: PendingMessage; text: strin
         variant="link"
         size="sm"
         className="-my-2.5 -mr-2 px-2 text-xs font-semibold md:pointer-fine:-my-1"
-        onClick={() => retryMessage(message.tempId)}
+        onClick={() => {
+          retryMessage(message.tempId);
+          focusMessageLog();
+        }}
       >
         Retry
       </Button>

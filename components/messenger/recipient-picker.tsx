@@ -1,6 +1,7 @@
 import { IconX } from "@tabler/icons-react";
 import { type ReactNode, useState } from "react";
 import { Alert } from "@/components/ui/alert";
+import { FocusGroup } from "@/components/ui/focus-group";
 import { IconButton } from "@/components/ui/icon-button";
 import { PersonListSkeleton, PersonRow } from "@/components/ui/person-row";
 import { SearchInput } from "@/components/ui/search-input";
@@ -80,8 +81,10 @@ export function RecipientPicker({ recipient, onChange }: RecipientPickerProps): 
   }
 
   return (
-    <fieldset className="min-w-0 space-y-2">
-      <legend className="mb-1.5 font-medium">To</legend>
+    <FocusGroup label="To" className="space-y-2">
+      <p aria-hidden className="mb-1.5 font-medium">
+        To
+      </p>
       {recipient && <RecipientChip recipient={recipient} onRemove={() => changeRecipient(null)} />}
       <SearchInput
         label="Search friends"
@@ -96,6 +99,6 @@ export function RecipientPicker({ recipient, onChange }: RecipientPickerProps): 
         </Alert>
       )}
       <SearchResults searchText={searchText.trim()} onSelect={changeRecipient} />
-    </fieldset>
+    </FocusGroup>
   );
 }

@@ -1,4 +1,4 @@
-import type { ReactNode } from "react";
+import type { ReactNode, RefObject } from "react";
 import { ConfirmDialog } from "@/components/ui/confirm-dialog";
 import { useRemoveGroupMember } from "@/lib/query/conversation-groups";
 import type { ConversationProps } from "./conversation-props";
@@ -6,6 +6,8 @@ import type { ConversationProps } from "./conversation-props";
 interface RemoveMemberDialogProps extends ConversationProps {
   /** With `viewerId`, the dialog leaves the group. */
   memberId: number;
+  /** Gets the focus after a removal, which unmounts the button that opened the dialog. */
+  fallbackFocusRef: RefObject<HTMLElement | null>;
   onClose: () => void;
 }
 
@@ -13,9 +15,10 @@ export function RemoveMemberDialog({
   conversation,
   viewerId,
   memberId,
+  fallbackFocusRef,
   onClose,
 }: RemoveMemberDialogProps): ReactNode {
-  const { mutate: removeMember, isPending, error } = useRemoveGroupMember(conversation.id);
+  const { mutate: removeMember, isIdle, isPending, error } = useRemoveGroupMember(conversation.id);
   const member = conversation.participants.find(({ user }) => user.id === memberId)?.user;
   const isLeaving = memberId === viewerId;
   return (
@@ -28,6 +31,7 @@ export function RemoveMemberDialog({
       isDestructive
       isLoading={isPending}
       error={error?.message}
+      finalFocus={isIdle || fallbackFocusRef}
       onConfirm={() => removeMember(memberId, { onSuccess: onClose })}
     />
   );

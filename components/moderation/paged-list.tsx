@@ -2,7 +2,7 @@ import type { UseInfiniteQueryResult } from "@tanstack/react-query";
 import type { ReactNode } from "react";
 import { Alert } from "@/components/ui/alert";
 import { Button } from "@/components/ui/button";
-import { QueryFallback } from "./query-fallback";
+import { QueryFallback } from "@/components/ui/query-fallback";
 
 interface PagedListProps<Item> {
   query: UseInfiniteQueryResult<Item[]>;

@@ -4,14 +4,15 @@ import type { ReactNode } from "react";
 import { NotFoundScreen } from "@/components/shell/not-found-screen";
 import { Alert } from "@/components/ui/alert";
 import { Card, CardHeader } from "@/components/ui/card";
+import { FocusGroup } from "@/components/ui/focus-group";
 import { PageContainer, PageHeader } from "@/components/ui/page-layout";
+import { QueryFallback } from "@/components/ui/query-fallback";
 import { useNavigateBack } from "@/hooks/use-navigate-back";
 import { paths } from "@/lib/domain/paths";
 import { useReport } from "@/lib/query/moderation";
 import type { ReportDetails } from "@/lib/schemas/moderation";
 import { ActionList } from "./action-list";
 import { EvidenceCard } from "./evidence-card";
-import { QueryFallback } from "./query-fallback";
 import { ReportActions } from "./report-actions";
 import { StatusBadge } from "./report-badges";
 import { ReportTable } from "./report-table";
@@ -23,11 +24,13 @@ function ReportSections({ report }: { report: ReportDetails }): ReactNode {
     <>
       <SummaryCard report={report} />
       <EvidenceCard report={report} />
-      <Card>
-        <CardHeader title="Actions" description="Each action is logged under your name." />
-        <ReportActions report={report} />
-        {actions.length > 0 && <ActionList actions={actions} />}
-      </Card>
+      <FocusGroup label="Actions">
+        <Card>
+          <CardHeader title="Actions" description="Each action is logged under your name." />
+          <ReportActions report={report} />
+          {actions.length > 0 && <ActionList actions={actions} />}
+        </Card>
+      </FocusGroup>
       {otherReports.length > 0 && (
         <section className="space-y-2">
           <h2 className="text-base font-semibold">Other Reports About This Person</h2>

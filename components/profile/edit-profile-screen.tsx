@@ -8,6 +8,7 @@ import { Card } from "@/components/ui/card";
 import { ErrorState } from "@/components/ui/error-state";
 import { Field } from "@/components/ui/field";
 import { findFieldError } from "@/components/ui/field-error";
+import { FormSkeleton } from "@/components/ui/form-skeleton";
 import { Input } from "@/components/ui/input";
 import { PageContainer, PageHeader } from "@/components/ui/page-layout";
 import { Skeleton } from "@/components/ui/skeleton";
@@ -68,7 +69,6 @@ function ProfileForm({ user, onClose }: { user: CurrentUser; onClose: () => void
         label="Bio/Status"
         error={findFieldError(update.error, "bio")}
         maxLength={BIO_MAX_LENGTH}
-
         placeholder="Tell people a little about yourself."
         value={bio}
         onValueChange={setBio}
@@ -107,7 +107,12 @@ export function EditProfileScreen(): ReactNode {
   return (
     <PageContainer>
       <PageHeader title="Edit Profile" onBack={navigateBack} />
-      {isPending && <Skeleton className="h-128 rounded-xl" />}
+      {isPending && (
+        <Card className="max-sm:pt-6">
+          <Skeleton className="size-24 self-center rounded-full" />
+          <FormSkeleton fieldCount={4} />
+        </Card>
+      )}
       {error && !user && <ErrorState message={error.message} onRetry={refetch} />}
       {user && (
         <Card className="max-sm:pt-6">

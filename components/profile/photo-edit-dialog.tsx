@@ -36,7 +36,6 @@ function PhotoForm({ photo, onClose }: { photo: Photo; onClose: () => void }): R
         hint="Everyone who opens your profile can read this."
         error={findFieldError(error, "location")}
         maxLength={PHOTO_LOCATION_MAX_LENGTH}
-
         value={location}
         onValueChange={setLocation}
       />

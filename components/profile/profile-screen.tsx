@@ -96,7 +96,9 @@ export function ProfileScreen({ reference }: { reference: UserReference }): Reac
           <BioCard profile={profile} />
           <InterestsCard profile={profile} />
           <InfoCard profile={profile} />
-          <PhotosCard profile={profile} isOwn={isOwn} />
+          <FocusGroup label="Photos">
+            <PhotosCard profile={profile} isOwn={isOwn} />
+          </FocusGroup>
         </>
       )}
       {otherUser && <SafetyActions user={otherUser} isBlocked={profile.isBlockedByMe} />}

@@ -5,6 +5,7 @@ import { type ComponentProps, type ReactNode, useState } from "react";
 import { BlockUserDialog } from "@/components/friends/block-user-dialog";
 import { ReportDialog } from "@/components/reports/report-dialog";
 import { Button } from "@/components/ui/button";
+import { FocusGroup } from "@/components/ui/focus-group";
 import { MutationConfirmDialog } from "@/components/ui/mutation-confirm-dialog";
 import { useRemoveFriend } from "@/lib/query/friends";
 import type { RelatedUser } from "@/lib/schemas/friends";
@@ -86,10 +87,13 @@ export function SafetyActions({
   isBlocked: boolean;
 }): ReactNode {
   return (
-    <div className="flex flex-wrap justify-center gap-2 max-sm:*:grow">
+    <FocusGroup
+      label="Safety actions"
+      className="flex flex-wrap justify-center gap-2 max-sm:*:grow"
+    >
       {user.relationshipStatus === "FRIENDS" && <UnfriendButton user={user} />}
       {!isBlocked && <BlockButton user={user} />}
       <ReportButton user={user} />
-    </div>
+    </FocusGroup>
   );
 }

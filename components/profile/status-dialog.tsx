@@ -37,9 +37,7 @@ function StatusForm({ onClose }: { onClose: () => void }): ReactNode {
         label="Status"
         error={text.trim() && error?.issues[0]?.message}
         maxLength={STATUS_MAX_LENGTH}
-
         placeholder="Coffee in the next hour?"
-
         value={text}
         onValueChange={setText}
       />

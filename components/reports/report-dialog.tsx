@@ -66,7 +66,6 @@ function ReportForm({ reportedUserId, target, onClose }: ReportFormProps): React
           label="Reason (optional)"
           error={reasonError}
           maxLength={REPORT_REASON_MAX_LENGTH}
-
           placeholder="Tell us what is wrong."
           value={reasonText}
           onValueChange={setReasonText}

@@ -14,7 +14,7 @@ import {
   DIALOG_VIEWPORT_CLASS_NAME,
 } from "./overlay-styles";
 
-interface ConfirmDialogProps extends DialogStateProps {
+interface ConfirmDialogProps extends DialogStateProps, Pick<AlertDialog.Popup.Props, "finalFocus"> {
   title: ReactNode;
   description: ReactNode;
   confirmLabel: string;
@@ -38,6 +38,7 @@ export function ConfirmDialog({
   isDestructive = false,
   isLoading = false,
   error,
+  finalFocus,
   children,
 }: ConfirmDialogProps): ReactNode {
   useModalFlashArea(open);
@@ -46,7 +47,7 @@ export function ConfirmDialog({
       <AlertDialog.Portal>
         <AlertDialog.Backdrop forceRender className={BACKDROP_CLASS_NAME} />
         <AlertDialog.Viewport className={DIALOG_VIEWPORT_CLASS_NAME}>
-          <AlertDialog.Popup className={DIALOG_POPUP_CLASS_NAME}>
+          <AlertDialog.Popup finalFocus={finalFocus} className={DIALOG_POPUP_CLASS_NAME}>
             <div>
               <AlertDialog.Title className={DIALOG_TITLE_CLASS_NAME}>{title}</AlertDialog.Title>
               <AlertDialog.Description className={DIALOG_DESCRIPTION_CLASS_NAME}>

@@ -1,6 +1,6 @@
 "use client";
 
-import { type ReactNode, useEffect, useRef } from "react";
+import { type ReactNode, useEffect, useRef, useState } from "react";
 import { mergeClassNames } from "@/lib/client/class-names";
 
 interface FocusGroupProps {
@@ -9,16 +9,22 @@ interface FocusGroupProps {
   children: ReactNode;
 }
 
-/** Takes the focus when a change of `children` unmounts the focused control, also in a dialog. */
+/** Takes the focus when its focused control unmounts, also one in a dialog of `children`. */
 export function FocusGroup({ label, className, children }: FocusGroupProps): ReactNode {
   const groupRef = useRef<HTMLDivElement>(null);
-  const lastFocusedRef = useRef<Element>(null);
+  const [focusedElement, setFocusedElement] = useState<Element | null>(null);
 
   useEffect(() => {
-    if (lastFocusedRef.current?.isConnected === false && document.activeElement === document.body) {
-      groupRef.current?.focus({ preventScroll: true });
-    }
-  }, [children]);
+    if (!focusedElement) return;
+    const observer = new MutationObserver(() => {
+      if (!focusedElement.isConnected && document.activeElement === document.body) {
+        groupRef.current?.focus({ preventScroll: true });
+      }
+    });
+    // A dialog's portal is outside the group's element.
+    observer.observe(document.body, { childList: true, subtree: true });
+    return () => observer.disconnect();
+  }, [focusedElement]);
 
   return (
     <div
@@ -27,7 +33,8 @@ export function FocusGroup({ label, className, children }: FocusGroupProps): Rea
       aria-label={label}
       tabIndex={-1}
       className={mergeClassNames("outline-none", className)}
-      onFocus={({ target }) => (lastFocusedRef.current = target)}
+      onFocus={({ target }) => setFocusedElement(target)}
+      onBlur={({ relatedTarget }) => relatedTarget && setFocusedElement(null)}
     >
       {children}
     </div>

@@ -66,6 +66,17 @@ test("a member renames the group and adds a friend, who sees no earlier history"
   await expect(danaPage.getByText("No messages yet. Send one below!")).toBeVisible();
 });
 
+test("the focus stays in Group Details after a member is removed", async ({ openPage }) => {
+  const { ann, ben, path } = await createGroup();
+  const page = await openPage(ann, path);
+  await selectChatOption(page, "Group Details");
+
+  await page.getByRole("button", { name: `Remove ${ben.userName}` }).click();
+  await getConfirmButton(page, "Remove").click();
+
+  await expect(page.getByRole("heading", { name: "Members (2)" })).toBeFocused();
+});
+
 test("the group closes for a member who is removed or leaves", async ({ openPage }) => {
   const { ann, ben, path } = await createGroup();
   const [annPage, benPage] = await Promise.all([openPage(ann, path), openPage(ben, path)]);

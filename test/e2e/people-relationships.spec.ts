@@ -1,6 +1,7 @@
 import { getDatabase } from "@/lib/db/client";
 import { blockUser, listBlockedUsers } from "@/lib/server/friends/blocks";
 import { createFriends, createUser } from "@/test/support/users";
+import { failRequests } from "./support/api";
 import { expect, test } from "./support/fixtures";
 import { recordFlashes } from "./support/flash-recorder";
 import { getButton, getConfirmButton, getNavigationLink } from "./support/locators";
@@ -59,6 +60,19 @@ test("a failed answer keeps the request for another attempt", async ({ openPage 
   await expect(page.getByText("No New Friend Requests")).toBeVisible();
 });
 
+test("a failed refresh keeps the loaded requests", async ({ openPage }) => {
+  const recipient = await createUser();
+  await createPendingRequest(await createUser(), recipient);
+  const page = await openPage(recipient, "/notifications");
+  await expect(getButton(page, "Accept")).toBeVisible();
+  await failRequests(page, "/api/friend-requests/pending/incoming", 503);
+
+  await getButton(page, "Refresh").click();
+
+  await expect(page.getByText("Try again later.")).toBeVisible();
+  await expect(getButton(page, "Accept")).toBeVisible();
+});
+
 test("a request sent from the search can be cancelled", async ({ openPage }) => {
   const recipient = await createUser({ locationSharingMode: "PUBLIC" });
   const page = await openPage(await createUser(), "/notifications");
@@ -100,6 +114,15 @@ test.describe("the focus stays near a removed button", () => {
       await expect(getGroup(page, groupName)).toBeFocused();
     });
   }
+
+  test("after Unblock and its dialog", async ({ openPage }) => {
+    const user = await createUser();
+    await blockUser(user.id, (await createUser()).id);
+    const page = await openPage(user, "/settings/blocked");
+    await getButton(page, "Unblock").click();
+    await getConfirmButton(page, "Unblock").click();
+    await expect(getGroup(page, "Blocked users")).toBeFocused();
+  });
 
   test("after Add Friend in a list", async ({ openPage }) => {
     const [owner, friend] = await createFriends();
