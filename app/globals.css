@@ -187,10 +187,6 @@
   .flash {
     @apply flex items-center justify-center bg-muted px-3.5 py-2.5 font-medium wrap-anywhere text-foreground ring-1 ring-neutral-600;
 
-    [data-flash-layout="floating"] & {
-      @apply mx-auto mt-2 w-fit max-w-[min(26rem,100%-1.5rem)] rounded-3xl shadow-lg shadow-black/20;
-    }
-
     [data-flash-layout="bottom-bar"] & {
       @apply pt-3 pb-safe-3;
 

@@ -21,7 +21,7 @@ function DetailPane({ view }: { view: MessengerView }): ReactNode {
   if (view === "compose") return <ComposePane />;
   if (typeof view === "number") return <ConversationPane key={view} conversationId={view} />;
   return (
-    <FlashArea layout="floating" className="flex flex-1">
+    <FlashArea layout="top-bar" className="my-16 flex flex-1">
       <EmptyState
         icon={<IconMessages />}
         title="Select a conversation or start a new one."

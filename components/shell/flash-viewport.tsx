@@ -10,7 +10,7 @@ export const FLASH_ICONS: Record<FlashKind, ReactNode> = {
   error: <IconAlertCircle aria-hidden className="size-4.5 shrink-0 text-destructive" />,
 };
 
-/** Covers the screen's FlashArea, or else the viewport. Presses pass through all but a bar. */
+/** Covers the screen's FlashArea, or else the viewport. Presses pass through all but the bar. */
 export function FlashViewport({ children }: { children: ReactNode }): ReactNode {
   const { subscribe, getValue } = flashPlacementStore;
   const { layout, element, bounds } = useSyncExternalStore(subscribe, getValue);
@@ -21,13 +21,12 @@ export function FlashViewport({ children }: { children: ReactNode }): ReactNode 
       ref={containerRef}
       data-flash-layout={layout}
       style={bounds}
-      className={`${element ? "@container" : "@container/page"} pointer-events-none fixed top-0 left-0 z-60 flex h-(--viewport-height) w-full flex-col not-data-[flash-layout=floating]:overflow-clip data-[flash-layout=bottom-bar]:justify-end`}
+      className={`${element ? "@container" : "@container/page"} pointer-events-none fixed top-0 left-0 z-60 flex h-(--viewport-height) w-full flex-col overflow-clip data-[flash-layout=bottom-bar]:justify-end`}
     >
       {/* A pointer over a toast would pause its timer. */}
       <div className="**:pointer-events-none!">{children}</div>
-      {layout !== "floating" && (
-        <div style={{ height }} className="pointer-events-auto absolute w-full @7xl/page:hidden" />
-      )}
+
+      <div style={{ height }} className="pointer-events-auto absolute w-full @7xl/page:hidden" />
     </div>
   );
 }

@@ -1,10 +1,7 @@
 import { createStore } from "./store";
 
-/**
- * A bar spans one edge of its area, whose content ends at the bar. A floating message takes no
- * space, so its area must be empty.
- */
-export type FlashLayout = "top-bar" | "bottom-bar" | "floating";
+/** The bar spans one edge of its area, whose content ends at the bar. */
+export type FlashLayout = "top-bar" | "bottom-bar";
 
 interface FlashArea {
   layout: FlashLayout;
