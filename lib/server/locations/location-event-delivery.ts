@@ -1,3 +1,4 @@
+import { setImmediate } from "node:timers/promises";
 import { groupBy, takeRightWhile, uniq } from "es-toolkit";
 import { isTransientDatabaseError } from "@/lib/db/errors";
 import { MINUTE_MS, SECOND_MS } from "@/lib/domain/time";
@@ -22,6 +23,8 @@ const DELIVERY_INTERVAL_MS = 250;
 /** A delivery visits every subscription, so a process with many of them delivers less often. */
 const HIGH_LOAD_DELIVERY_INTERVAL_MS = SECOND_MS;
 const HIGH_LOAD_SUBSCRIPTION_COUNT = 500;
+/** A delivery yields to the event loop after this many, so that messages do not wait for it. */
+const SUBSCRIPTIONS_PER_TURN = 200;
 /** Changes are kept this long, for searches and streams that reach this process after them. */
 const REPLAY_WINDOW_MS = 30 * SECOND_MS;
 /** An open map renews its subscription with each refetch. */
@@ -108,7 +111,8 @@ async function sendChangeEvents(
     change,
     markers: markersBySubjectId.get(change.userId),
   }));
-  for (const subscription of subscriptions) {
+  for (const [index, subscription] of subscriptions.entries()) {
+    if (index % SUBSCRIPTIONS_PER_TURN === 0) await setImmediate();
     for (const { change, markers } of loadedChanges) {
       if (!markers || change.receivedAt < subscription.syncedAt) continue;
       const event = applyMarkerChange(subscription, change, markers);

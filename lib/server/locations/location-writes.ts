@@ -36,7 +36,7 @@ export const LOCATION_WRITE_RATE_LIMIT: RateLimit = {
 
 /** The published cell is kept while the position is at most this far from its centre. */
 const CELL_HYSTERESIS_METERS = 700;
-const BATCH_INTERVAL_MS = 20;
+const BATCH_INTERVAL_MS = 50;
 const LOCK_RETRY_DELAY_MS = 50;
 const LOCK_TIMEOUT_MS = 3 * SECOND_MS;
 
