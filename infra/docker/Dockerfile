@@ -1,6 +1,6 @@
 # From the repository root: docker build --file infra/docker/Dockerfile --tag thaw .
 
-FROM node:24-bookworm-slim AS base
+FROM node:26-bookworm-slim AS base
 WORKDIR /app
 COPY package.json package-lock.json ./
 

@@ -61,6 +61,7 @@ services:
     volumes:
       - ../nginx.conf:/etc/nginx/nginx.conf:ro
       - ./thaw-upstreams.conf:/etc/nginx/thaw-upstreams.conf:ro
+      - ./thaw-messaging-upstreams.conf:/etc/nginx/thaw-messaging-upstreams.conf:ro
       - ${TLS_DIRECTORY:?must be set in .env}/fullchain.pem:/etc/nginx/tls/fullchain.pem:ro
       - ${TLS_DIRECTORY}/privkey.pem:/etc/nginx/tls/privkey.pem:ro
 
