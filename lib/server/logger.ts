@@ -14,6 +14,9 @@ function serializeError(error: unknown): SanitizedError {
 /** Writes JSON lines to stdout. Pass an error as `{ err }`, which logs it without its message. */
 export function getLogger(): pino.Logger {
   return getProcessSingleton("logger", () =>
-    pino({ level: getConfig().LOG_LEVEL, serializers: { err: serializeError } }, pino.destination(BUFFER_OPTIONS)),
+    pino(
+      { level: getConfig().LOG_LEVEL, serializers: { err: serializeError } },
+      pino.destination(BUFFER_OPTIONS),
+    ),
   );
 }
