@@ -12,6 +12,10 @@ export const PENDING_GEOLOCATION: GeolocationState = { status: "pending" };
 
 const MAX_FIX_AGE_MS = MINUTE_MS;
 const FIX_CHECK_INTERVAL_MS = 5 * SECOND_MS;
+/** The `timeout` option does not run while the permission prompt is unanswered. */
+export const PENDING_TIMEOUT_MS = 20 * SECOND_MS;
+const TIMEOUT_TEXT =
+  "Location request timed out. Please check your internet connection and GPS signal.";
 const COMMON_OPTIONS: PositionOptions = { enableHighAccuracy: true, timeout: 15 * SECOND_MS };
 const INITIAL_OPTIONS: PositionOptions = { ...COMMON_OPTIONS, maximumAge: MAX_FIX_AGE_MS };
 const WATCH_OPTIONS: PositionOptions = { ...COMMON_OPTIONS, maximumAge: 10 * SECOND_MS };
@@ -34,10 +38,16 @@ function getErrorMessage(error: GeolocationPositionError): string {
     case GeolocationPositionError.POSITION_UNAVAILABLE:
       return "Could not get location (position unavailable).";
     case GeolocationPositionError.TIMEOUT:
-      return "Location request timed out. Please check your internet connection and GPS signal.";
+      return TIMEOUT_TEXT;
     default:
       return `Location error: ${error.message}.`;
   }
+}
+
+/** The watch continues, so a late permission still gives a position. */
+function expirePendingState(): void {
+  if (document.hidden || stateStore.getValue().status !== "pending") return;
+  stateStore.setValue({ status: "error", message: TIMEOUT_TEXT });
 }
 
 function restartWatch(): void {
@@ -73,6 +83,7 @@ function restartWatch(): void {
   }
 
   startInterval(verifyFix, FIX_CHECK_INTERVAL_MS, signal);
+  startInterval(expirePendingState, PENDING_TIMEOUT_MS, signal);
   navigator.geolocation.getCurrentPosition(handlePosition, handleError, INITIAL_OPTIONS);
   const watchId = navigator.geolocation.watchPosition(handlePosition, handleError, WATCH_OPTIONS);
   signal.addEventListener("abort", () => navigator.geolocation.clearWatch(watchId));

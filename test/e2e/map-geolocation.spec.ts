@@ -1,3 +1,4 @@
+import { PENDING_TIMEOUT_MS } from "@/lib/client/geolocation";
 import { createUser } from "@/test/support/users";
 import { requestAs } from "./support/api";
 import { expect, test } from "./support/fixtures";
@@ -88,6 +89,18 @@ test("a refresh is refused while the position is pending", async ({ openPage }) 
   await getButton(page, "Refresh map").click();
 
   await expect.poll(readFlashes).toContain("Getting your location, please wait.");
+});
+
+test("an unanswered permission prompt times out", async ({ openPage }) => {
+  const page = await openPage(await createPublicUser(), "about:blank");
+  await stallGeolocation(page);
+  await page.clock.install();
+  await page.goto("/");
+  await expect(page.getByText("Getting your location...")).toBeVisible();
+
+  await page.clock.fastForward(PENDING_TIMEOUT_MS);
+
+  await expect(page.getByText("Location request timed out.")).toBeVisible();
 });
 
 test("a denied permission can be retried", async ({ openPage }) => {
