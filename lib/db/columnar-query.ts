@@ -19,9 +19,10 @@ export async function queryColumnar<Row>(
     FROM (${query}) AS rows`;
 
   const columns = JSON.parse(json) as Record<string, unknown[]>;
-  return Array.from({ length: rowCount }, (_, index) => {
-    const row: Record<string, unknown> = {};
-    for (const name of names) row[name] = columns[name]?.[index];
-    return row as Row;
-  });
+  // Overwriting the properties of a copy is faster than adding them one by one.
+  const rows = Array.from({ length: rowCount }, (): Record<string, unknown> => ({ ...columnSet }));
+  for (const [name, values] of Object.entries(columns)) {
+    rows.forEach((row, index) => (row[name] = values[index]));
+  }
+  return rows as Row[];
 }

@@ -1,7 +1,16 @@
+import { LRUCache } from "lru-cache";
+import { getDatabase, Prisma } from "@/lib/db/client";
 import { findCityName } from "@/lib/server/cities/city-name";
 import { getCellCenter } from "./h3-cells";
-import { ANY_FRIEND, createViewer } from "./visibility-rule";
-import { findVisibleLocation } from "./visible-location";
+import { ANY_FRIEND, createViewer, selectVisibleLocations } from "./visibility-rule";
+
+const citiesByRegionId = new LRUCache<string, { name: string | null }>({
+  max: 10_000,
+  async fetchMethod(regionId) {
+    const [latitude, longitude] = getCellCenter(regionId);
+    return { name: await findCityName({ latitude, longitude }) };
+  },
+});
 
 /** Returns the city name of the subject's region, or null when the viewer may not see it. */
 export async function getActiveLocation(
@@ -9,8 +18,8 @@ export async function getActiveLocation(
   subjectId: number,
 ): Promise<string | null> {
   const viewer = viewerId === subjectId ? ANY_FRIEND : createViewer(viewerId);
-  const row = await findVisibleLocation(viewer, "profile", subjectId);
-  if (!row) return null;
-  const [latitude, longitude] = getCellCenter(row.h3CellId);
-  return findCityName({ latitude, longitude });
+  const isSubject = Prisma.sql`locations.user_id = ${subjectId}`;
+  const [row] = await getDatabase().$queryRaw<{ h3CellId: string }[]>`
+    SELECT "h3CellId" FROM (${selectVisibleLocations(viewer, "profile", isSubject)}) AS visible`;
+  return row ? (await citiesByRegionId.forceFetch(row.h3CellId)).name : null;
 }
