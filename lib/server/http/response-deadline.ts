@@ -1,6 +1,6 @@
 import { HttpError } from "./http-error";
 
-function createTimeoutError(): HttpError {
+export function createTimeoutError(): HttpError {
   return new HttpError(503, "RESPONSE_TIMEOUT", "This is taking too long. Please try again later.");
 }
 

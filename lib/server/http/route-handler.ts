@@ -5,6 +5,7 @@ import { getConfig } from "@/lib/env";
 import type { Session } from "@/lib/server/auth/sessions";
 import { getLogger } from "@/lib/server/logger";
 import { recordRequestDuration } from "@/lib/server/metrics";
+import { runInQueue } from "@/lib/server/task-queues";
 import { authorizeRequest } from "./authorization";
 import { getClientIp } from "./client-ip";
 import { createErrorResponse } from "./error-response";
@@ -15,12 +16,14 @@ import { parseInput, parsePathParams, parseQuery, type PathParams } from "./requ
 import { enforceDeadline } from "./response-deadline";
 import type { RouteAccess, RouteContext, RouteContract } from "./route-definition";
 import { getRouteTemplate } from "./route-template";
-import { runInUploadQueue } from "./upload-queue";
 
 export interface RouteHandler {
   (request: NextRequest, context: { params: Promise<PathParams | undefined> }): Promise<Response>;
   contract: RouteContract;
 }
+
+/** Bounds the files of one user in memory. A waiting upload's body stays unread in its socket. */
+const MAX_CONCURRENT_UPLOADS_PER_USER = 2;
 
 /** Rate-limits `request` before it reads the body. */
 async function createRouteContext(
@@ -88,7 +91,8 @@ export function createRouteHandler<
         return createSuccessResponse(success, result);
       };
       if (contract.upload && session) {
-        response = await runInUploadQueue(session.userId, processRequest);
+        const queueKey = `uploads:${session.userId}`;
+        response = await runInQueue(queueKey, MAX_CONCURRENT_UPLOADS_PER_USER, processRequest);
       } else if (contract.isLongRunning) {
         response = await processRequest();
       } else {

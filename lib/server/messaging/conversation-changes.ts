@@ -2,7 +2,7 @@ import { getDatabase } from "@/lib/db/client";
 import type { UpdateConversationRequest } from "@/lib/schemas/conversations";
 import { publishUserEvents } from "@/lib/server/events/user-events";
 import { buildConversationDelivery } from "./conversation-events";
-import { runOptimistically } from "./conversation-writes";
+import { changeConversation } from "./conversation-writes";
 import { renameGroup } from "./groups";
 import { buildMemberCondition, lockMembership, type MemberKey } from "./membership";
 import { assertEditableGroup } from "./participants";
@@ -37,7 +37,7 @@ export async function updateConversation(
   if (name !== undefined) await setName(key, name || null);
   if (isMuted !== undefined) await setMuted(key, isMuted);
   if (markAsRead) {
-    await runOptimistically(conversationId, (executor) =>
+    await changeConversation(conversationId, (executor) =>
       markMessagesRead(executor, key, lastReadMessageId),
     );
   }

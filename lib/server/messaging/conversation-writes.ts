@@ -2,7 +2,10 @@ import { retry } from "es-toolkit";
 import { executeAtomically } from "@/lib/db/atomic-statements";
 import { getDatabase, Prisma, type QueryExecutor } from "@/lib/db/client";
 import { isSerializationFailure } from "@/lib/db/errors";
+import { getConfig } from "@/lib/env";
 import { buildUserEventStatement, type EventDelivery } from "@/lib/server/events/user-events";
+import { createTimeoutError } from "@/lib/server/http/response-deadline";
+import { runInQueue } from "@/lib/server/task-queues";
 import { lockConversations } from "./membership";
 
 export interface ConversationRevision {
@@ -38,11 +41,8 @@ export function runRetriedTransaction<Result>(operation: Operation<Result>): Pro
   });
 }
 
-/**
- * Runs `operation`, which reads the conversation and then calls writeConversation once. The first
- * attempt needs no transaction. After a conflict it takes the lock first, so that it cannot starve.
- */
-export async function runOptimistically<Result>(
+/** The first attempt needs no transaction. A retry takes the lock first, so it cannot starve. */
+async function runOptimistically<Result>(
   conversationId: number,
   operation: Operation<Result>,
 ): Promise<Result> {
@@ -54,5 +54,21 @@ export async function runOptimistically<Result>(
   return runRetriedTransaction(async (transaction) => {
     await lockConversations(transaction, [conversationId]);
     return operation(transaction);
+  });
+}
+
+/**
+ * Runs `operation`, which reads the conversation and then calls writeConversation once. Those of
+ * one process take turns, so that they do not conflict with each other.
+ */
+export function changeConversation<Result>(
+  conversationId: number,
+  operation: Operation<Result>,
+): Promise<Result> {
+  const deadline = performance.now() + getConfig().RESPONSE_TIMEOUT_MS;
+  return runInQueue(`conversation:${conversationId}`, 1, () => {
+    // The request has been answered by then, and a stalled database must not build up a backlog.
+    if (performance.now() > deadline) throw createTimeoutError();
+    return runOptimistically(conversationId, operation);
   });
 }

@@ -5,7 +5,7 @@ import type { Message } from "@/lib/schemas/messages";
 import { HttpError } from "@/lib/server/http/http-error";
 import { deleteUnreferencedImages } from "@/lib/server/images/image-deletion";
 import { getUserIds } from "./conversation-events";
-import { runOptimistically, writeConversation } from "./conversation-writes";
+import { changeConversation, writeConversation } from "./conversation-writes";
 import { buildPreviewUpdate } from "./member-state";
 import { assertWritable, lockConversations } from "./membership";
 import { createMessageNotFoundError } from "./message-access";
@@ -108,7 +108,7 @@ function getImageIds({ imageId }: MessageRow): number[] {
 }
 
 export function editMessage(userId: number, key: MessageKey, content: string): Promise<Message> {
-  return runOptimistically(key.conversationId, async (executor) => {
+  return changeConversation(key.conversationId, async (executor) => {
     const { state, sender } = await requireOwnMessage(executor, userId, key);
     assertWritable(sender.readOnlyReason);
     if (state.isUnsent || state.imageId !== null) {
@@ -122,7 +122,7 @@ export function editMessage(userId: number, key: MessageKey, content: string): P
 }
 
 export async function unsendMessage(userId: number, key: MessageKey): Promise<Message> {
-  const { message, imageIds } = await runOptimistically(key.conversationId, async (executor) => {
+  const { message, imageIds } = await changeConversation(key.conversationId, async (executor) => {
     const { state } = await requireOwnMessage(executor, userId, key);
     return {
       message: await updateMessage(executor, state, UNSENT_FIELDS),

@@ -1,5 +1,5 @@
 import { Prisma, type QueryExecutor } from "@/lib/db/client";
-import { runOptimistically, writeConversation } from "./conversation-writes";
+import { changeConversation, writeConversation } from "./conversation-writes";
 import { buildDerivedColumns, buildPreviewUpdate } from "./member-state";
 import { createMessageNotFoundError } from "./message-access";
 import { buildMessageCondition, type MessageKey } from "./message-rows";
@@ -36,5 +36,5 @@ async function hideMessage(
 }
 
 export function deleteMessageForSelf(userId: number, key: MessageKey): Promise<void> {
-  return runOptimistically(key.conversationId, (executor) => hideMessage(executor, userId, key));
+  return changeConversation(key.conversationId, (executor) => hideMessage(executor, userId, key));
 }

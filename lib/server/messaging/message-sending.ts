@@ -3,7 +3,7 @@ import { isUniqueViolation } from "@/lib/db/errors";
 import type { Message, SendMessageRequest } from "@/lib/schemas/messages";
 import { isHttpError } from "@/lib/server/http/http-error";
 import { getServices } from "@/lib/server/services";
-import { runOptimistically } from "./conversation-writes";
+import { changeConversation } from "./conversation-writes";
 import { deliverMessage } from "./message-delivery";
 import { buildMessage, MESSAGE_COLUMNS, MESSAGE_JOINS, type MessageRow } from "./message-rows";
 
@@ -13,7 +13,7 @@ async function sendNewMessage(
   { content, imageUrl, tempId }: SendMessageRequest,
 ): Promise<Message> {
   const newMessage = { conversationId, senderId, content: content ?? "", imageUrl, tempId };
-  const message = await runOptimistically(conversationId, (executor) =>
+  const message = await changeConversation(conversationId, (executor) =>
     deliverMessage(executor, newMessage),
   );
   getServices().analytics.trackEvent("message_sent");

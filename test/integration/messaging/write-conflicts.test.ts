@@ -3,8 +3,15 @@ import { addGroupMembers, removeGroupMembers } from "@/lib/server/messaging/grou
 import { eraseMessage } from "@/lib/server/messaging/message-changes";
 import { deliverMessage } from "@/lib/server/messaging/message-delivery";
 import { callApi } from "@/test/integration/support/api";
+import { overrideConfig } from "@/test/integration/support/environment";
 import { runWhileLocked } from "@/test/integration/support/locks";
-import { createDirectChat, createFriendOf, createGroupChat, getUnreadCount } from "./support";
+import {
+  createDirectChat,
+  createFriendOf,
+  createGroupChat,
+  getUnreadCount,
+  startConversation,
+} from "./support";
 
 describe("a write that commits between a request's read and its write", () => {
   const createDelivery = (chat, sender) => (transaction) =>
@@ -41,6 +48,18 @@ describe("a write that commits between a request's read and its write", () => {
     await runWhileLocked(createDelivery(chat, bob), [() => chat.deleteMessage(alice, message)]);
 
     expect((await chat.getDetails(alice)).lastMessagePreview).toBe("Concurrent");
+  });
+
+  test("uses up the sender's rate limit from another chat", async () => {
+    overrideConfig({ MESSAGE_RATE_LIMIT: 1 });
+    const { alice, chat } = await createDirectChat();
+    const notes = await startConversation(alice, { participantId: alice.id });
+
+    const [response] = await runWhileLocked(createDelivery(notes, alice), [
+      () => callApi(alice, "POST", `${chat.path}/messages`, { content: "Hi" }),
+    ]);
+
+    expect(response.status).toBe(429);
   });
 
   test("adds a recipient of the message", async () => {
