@@ -53,7 +53,7 @@ const configSchema = z.object({
     .string()
     .refine(existsSync, "must be the path of an existing file")
     .optional(),
-  MAP_ATTRIBUTION: z.string().default("© OpenStreetMap contributors"),
+  MAP_ATTRIBUTION: z.string().default("© OpenStreetMap"),
   MOCK_USERS_ENABLED: z.stringbool("must be true or false").default(true),
   MESSAGE_RATE_LIMIT: createIntegerSchema(100, 100),
   OTLP_ENDPOINT: httpUrlSchema.optional(),
