@@ -1,8 +1,9 @@
 import { LRUCache } from "lru-cache";
-import { getDatabase, Prisma } from "@/lib/db/client";
+import { getDatabase } from "@/lib/db/client";
 import { findCityName } from "@/lib/server/cities/city-name";
 import { getCellCenter } from "./h3-cells";
-import { ANY_FRIEND, createViewer, selectVisibleLocations } from "./visibility-rule";
+import { ANY_FRIEND, createViewer } from "./visibility-rule";
+import { selectSubjectLocation } from "./visible-location";
 
 const citiesByRegionId = new LRUCache<string, { name: string | null }>({
   max: 10_000,
@@ -18,8 +19,7 @@ export async function getActiveLocation(
   subjectId: number,
 ): Promise<string | null> {
   const viewer = viewerId === subjectId ? ANY_FRIEND : createViewer(viewerId);
-  const isSubject = Prisma.sql`locations.user_id = ${subjectId}`;
   const [row] = await getDatabase().$queryRaw<{ h3CellId: string }[]>`
-    SELECT "h3CellId" FROM (${selectVisibleLocations(viewer, "profile", isSubject)}) AS visible`;
+    SELECT "h3CellId" FROM (${selectSubjectLocation(viewer, "profile", subjectId)}) AS visible`;
   return row ? (await citiesByRegionId.forceFetch(row.h3CellId)).name : null;
 }

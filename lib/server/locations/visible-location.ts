@@ -22,13 +22,19 @@ export function queryVisibleLocations(query: Prisma.Sql): Promise<VisibleLocatio
   return queryColumnar<VisibleLocationRow>(query, COLUMN_SET);
 }
 
+export function selectSubjectLocation(
+  viewer: Viewer,
+  scope: VisibilityScope,
+  subjectId: number,
+): Prisma.Sql {
+  return selectVisibleLocations(viewer, scope, Prisma.sql`locations.user_id = ${subjectId}`);
+}
+
 export async function findVisibleLocation(
   viewer: Viewer,
   scope: VisibilityScope,
   subjectId: number,
 ): Promise<VisibleLocationRow | null> {
-  const [row] = await queryVisibleLocations(
-    selectVisibleLocations(viewer, scope, Prisma.sql`locations.user_id = ${subjectId}`),
-  );
+  const [row] = await queryVisibleLocations(selectSubjectLocation(viewer, scope, subjectId));
   return row ?? null;
 }

@@ -35,7 +35,7 @@ export const IS_PARTICIPANT_LISTED = Prisma.sql`(conversations.kind <> 'MEETUP'
 
 /** True when `messages` is unread for `members`, who has read up to `lastReadMessageId`. */
 export function buildUnreadCondition(
-  lastReadMessageId: number | Prisma.Sql = Prisma.sql`members.last_read_message_id`,
+  lastReadMessageId: Prisma.Sql = Prisma.sql`members.last_read_message_id`,
 ): Prisma.Sql {
   return Prisma.sql`
     ${IS_MESSAGE_VISIBLE} AND messages.id > ${lastReadMessageId}

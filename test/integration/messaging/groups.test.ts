@@ -3,7 +3,7 @@ import { describe, expect, test } from "vitest";
 import { getDatabase } from "@/lib/db/client";
 import { DAY_MS } from "@/lib/domain/time";
 import { deleteMemberlessConversations } from "@/lib/server/messaging/jobs";
-import { requireVisibleMessage } from "@/lib/server/messaging/message-access";
+import { requireReportableMessage } from "@/lib/server/messaging/message-access";
 import { blockUser } from "@/test/integration/people/relationship-api";
 import { callApi } from "@/test/integration/support/api";
 import { collectEvents, recordEvents } from "@/test/integration/support/event-recorder";
@@ -112,8 +112,7 @@ describe("groups", () => {
     const { bob, carol, chat } = await createGroupChat();
     const { id } = await chat.sendMessage(bob, "Abuse");
     await blockUser(bob, carol);
-    const lookup = { messageId: id, includeBlockedSenders: true };
-    expect(await requireVisibleMessage(getDatabase(), carol.id, lookup)).toMatchObject({
+    expect(await requireReportableMessage(carol.id, id)).toMatchObject({
       content: "Abuse",
     });
   });

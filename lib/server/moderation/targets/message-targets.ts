@@ -1,12 +1,14 @@
 import { compact } from "es-toolkit";
 import { getDatabase, type QueryExecutor } from "@/lib/db/client";
 import { REPORTED_MESSAGE_COUNT } from "@/lib/domain/reports";
-import { createNotFoundError } from "@/lib/server/http/http-error";
 import {
   buildMemberCondition,
   createConversationNotFoundError,
 } from "@/lib/server/messaging/membership";
-import { requireVisibleMessage } from "@/lib/server/messaging/message-access";
+import {
+  createMessageNotFoundError,
+  requireReportableMessage,
+} from "@/lib/server/messaging/message-access";
 import { eraseMessage } from "@/lib/server/messaging/message-changes";
 import {
   MESSAGE_COLUMNS,
@@ -37,11 +39,8 @@ async function eraseReportedMessages(
 
 export const messageTarget: TargetHandler = {
   async readContent({ reporterId, reportedUserId, targetId }) {
-    const message = await requireVisibleMessage(getDatabase(), reporterId, {
-      messageId: targetId,
-      includeBlockedSenders: true,
-    });
-    if (message.senderId !== reportedUserId) throw createNotFoundError("Message not found.");
+    const message = await requireReportableMessage(reporterId, targetId);
+    if (message.senderId !== reportedUserId) throw createMessageNotFoundError();
     return message.isUnsent ? [] : [buildContentItem(message)];
   },
   removeContent: eraseReportedMessages,
