@@ -143,5 +143,6 @@ for (const [status, code, expectedErrors] of [
 
     await expect(page.getByText("If an account exists for ann@example.com, a")).toBeVisible();
     await expect(page.getByRole("main").getByRole("alert")).toHaveText(expectedErrors);
+    await checkScreen(page, `forgot-password-${code}`);
   });
 }
