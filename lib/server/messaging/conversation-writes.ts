@@ -59,7 +59,7 @@ async function runOptimistically<Result>(
 
 /**
  * Runs `operation`, which reads the conversation and then calls writeConversation once. Those of
- * one process take turns, so that they do not conflict with each other.
+ * one process are serialized, so that they do not conflict with each other.
  */
 export function changeConversation<Result>(
   conversationId: number,
